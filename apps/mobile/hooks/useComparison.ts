@@ -6,10 +6,8 @@ import { create } from "zustand";
 import type { Version } from "@mixver/contract/versions";
 
 import { useSetParams } from "@/hooks/useSetParams";
-import { compareVersions, readPlayhead } from "@/lib/player/commands";
-import type { PlayerEvent } from "@/lib/player/events";
+import * as commands from "@/lib/player/commands";
 import { matchAmong, matchNote } from "@/lib/player/loudness";
-import { dispatch } from "@/lib/player/player";
 import {
   currentTrack,
   usePlayerStore,
@@ -74,16 +72,16 @@ function useLoopFromLink({ playLoop }: ComparisonControls): void {
 export function useComparison(a: Version, b: Version): ComparisonControls {
   const own = ({ comparison }: PlayerState): Comparison | null =>
     comparison?.ids.a === a.id && comparison.ids.b === b.id ? comparison : null;
-  const send = (...events: (PlayerEvent | undefined)[]): void => {
-    if (!own(usePlayerStore.getState())) compareVersions(a, b);
-    for (const event of events) if (event) dispatch(event);
+  const take = (): typeof commands => {
+    if (!own(usePlayerStore.getState())) commands.compareVersions(a, b);
+    return commands;
   };
   const isFocused = useIsFocused();
-  const open = useEffectEvent(() => send());
+  const open = useEffectEvent(take);
   const close = useEffectEvent(() => {
     // Android may end the screens of a locked phone, which goes on playing.
     if (AppState.currentState === "background") return;
-    if (own(usePlayerStore.getState())) dispatch({ type: "endCompare" });
+    if (own(usePlayerStore.getState())) commands.endCompare();
   });
   useEffect(() => void (isFocused && open()), [a.id, b.id, isFocused]);
   useEffect(() => (isFocused ? countInView() : undefined), [isFocused]);
@@ -100,14 +98,18 @@ export function useComparison(a: Version, b: Version): ComparisonControls {
     loop: comparison.loops[comparison.side],
     gainsDb: { a: matchA!.gainDb, b: matchB!.gainDb },
     matchNote: comparison.matchLoudness ? matchNote(matchA!) : "",
-    toggle: () => send({ type: "toggle" }),
-    switchTo: (side) => send({ type: "switchSide", side }),
-    seekTo: (sec, side) =>
-      send(side && { type: "switchSide", side }, { type: "seek", sec }),
-    setMatchLoudness: (isOn) => send({ type: "matchLoudness", isOn }),
-    setLoop: (section, side) => send({ type: "loop", section, side }),
-    playLoop: (section, side) =>
-      send({ type: "loop", section, side }, { type: "play" }),
+    toggle: () => take().togglePlayback(),
+    switchTo: (side) => take().switchSide(side),
+    seekTo(sec, side) {
+      if (side) take().switchSide(side);
+      take().seekTo(sec);
+    },
+    setMatchLoudness: (isOn) => take().setMatchLoudness(isOn),
+    setLoop: (section, side) => take().setLoop(section, side),
+    playLoop(section, side) {
+      take().setLoop(section, side);
+      commands.resumePlayback();
+    },
   };
   useLoopFromLink(controls);
   return controls;
@@ -123,5 +125,5 @@ export function useComparisonPlayhead(side?: Side): number {
 }
 
 export function readComparisonPlayhead(): number {
-  return readPlayhead(currentTrack()?.id ?? "") ?? 0;
+  return commands.readPlayhead(currentTrack()?.id ?? "") ?? 0;
 }

@@ -32,7 +32,7 @@ export function usePlayhead(id: string): number | null {
 export function useMatch(): { level: string; note: string } {
   return usePlayerStore(
     useShallow((state) => {
-      const match = matchOf(state, currentTrack(state)?.id);
+      const match = matchOf(state);
       if (!match) return { level: "", note: "" };
       const note = matchNote(match);
       const isShown = match.gainDb < 0 || !note;

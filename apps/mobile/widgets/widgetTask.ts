@@ -9,7 +9,7 @@ import {
   skipForward,
 } from "@/lib/player/commands";
 import { marksSaved } from "@/lib/player/marks";
-import { nativePlaylist } from "@/lib/player/player";
+import { playables } from "@/lib/player/player";
 import { usePlayerStore } from "@/lib/player/state";
 import { androidWidget, type WidgetCommand } from "./androidWidget";
 import { followPlayer } from "./followPlayer";
@@ -36,10 +36,12 @@ async function playUntilHeard(): Promise<void> {
   const tap = taps;
   // With no screen open, audio focus is refused until the playback service
   // runs, and a new playlist starts that only a moment after it is told to play.
-  const isRefused = !nativePlaylist() && Number(Platform.Version) >= ANDROID_15;
+  const isRefused =
+    playables().length === 0 && Number(Platform.Version) >= ANDROID_15;
   resumePlayback();
   await bufferingEnded();
-  if (isRefused && tap === taps && nativePlaylist()?.isLoaded) resumePlayback();
+  const isLoaded = playables().at(-1)?.isLoaded;
+  if (isRefused && tap === taps && isLoaded) resumePlayback();
 }
 
 /** Lasts until the mark is stored, for the same reason. */

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { IconButton } from "@/components/ui/button";
 import { toast } from "@/lib/device/prompts";
 import { elementsOf } from "@/lib/player/native/elements.web";
-import { nativePlaylist } from "@/lib/player/player";
+import { playables } from "@/lib/player/player";
 import { usePlayerStore } from "@/lib/player/state";
 
 type Devices = MediaDevices & {
@@ -16,20 +16,22 @@ const ADVICE =
 
 let stopRouting: (() => void) | undefined;
 
-function currentMedia(): Media | null | undefined {
-  return elementsOf(nativePlaylist()).media;
+/** The one that is heard comes first. */
+function elements(): Media[] {
+  return playables().flatMap((playable) => elementsOf(playable).media ?? []);
 }
 
 /** Each track gets a new element, which must be pointed at the choice again. */
 function routeTo(deviceId: string): void {
   const route = (): void => {
-    const media = currentMedia();
-    if (!media || media.sinkId === deviceId) return;
-    media.setSinkId(deviceId).catch(() => {
-      if (media !== currentMedia()) return;
-      stopRouting?.();
-      toast("That output is gone. Playing through the default one.");
-    });
+    for (const media of elements()) {
+      if (media.sinkId === deviceId) continue;
+      media.setSinkId(deviceId).catch(() => {
+        if (media !== elements()[0]) return;
+        stopRouting?.();
+        toast("That output is gone. Playing through the default one.");
+      });
+    }
   };
   stopRouting?.();
   stopRouting = usePlayerStore.subscribe(route);
@@ -38,7 +40,7 @@ function routeTo(deviceId: string): void {
 
 async function chooseOutput(): Promise<void> {
   const devices = navigator.mediaDevices as Devices | undefined;
-  const media = currentMedia();
+  const [media] = elements();
   if (media?.webkitShowPlaybackTargetPicker) {
     return media.webkitShowPlaybackTargetPicker();
   }

@@ -32,7 +32,7 @@ export async function fetchAlignment(from: Track, to: Track): Promise<void> {
 }
 
 /** The versions that one switch could lead between, the earlier one first. */
-export function pairsToLineUp({
+function pairsToLineUp({
   queue,
   comparison,
   tracks,
@@ -48,6 +48,29 @@ export function pairsToLineUp({
   if (before && current) pairs.push([before, current]);
   if (current && after) pairs.push([current, after]);
   return pairs;
+}
+
+/** Fetches the alignments that the next switch may need. */
+export class LineUp {
+  private asked = "";
+
+  constructor(
+    private readonly state: PlayerState,
+    private readonly onKnown: () => void,
+  ) {}
+
+  /** Called whenever the player has settled. */
+  follow(): void {
+    const pairs = pairsToLineUp(this.state);
+    const ids = pairs.map(([from, to]) => from.id + to.id).join();
+    if (ids === this.asked) return;
+    this.asked = ids;
+    for (const pair of pairs) void fetchAlignment(...pair).then(this.onKnown);
+  }
+
+  retry(): void {
+    this.asked = "";
+  }
 }
 
 /** Of a part that `to` repeats, the one nearest to `nearSec` is taken. */

@@ -1,4 +1,5 @@
 import { saveMark } from "./marks";
+import type { Later } from "./mode";
 import { currentTrack, usePlaybackSettings, type PlayerState } from "./state";
 
 export const REPLAY_SEC = 10;
@@ -14,7 +15,7 @@ export class CarCheck {
 
   constructor(
     private readonly state: PlayerState,
-    private readonly onStatus: () => void,
+    private readonly later: Later,
   ) {}
 
   /** Someone else's post has no version to mark. */
@@ -29,7 +30,7 @@ export class CarCheck {
     this.state.marked = { id: track.id, timeSec };
     this.shownUntilMs = Date.now() + SHOWN_MS;
     clearTimeout(this.timer);
-    this.timer = setTimeout(this.onStatus, SHOWN_MS);
+    this.timer = setTimeout(() => this.later(), SHOWN_MS);
   }
 
   /** Gives where to replay from, or null while Previous has its usual meaning. */
@@ -46,13 +47,15 @@ export class CarCheck {
 
   /** Called whenever the player has settled, since Android runs no timers. */
   follow(positionSec: number): void {
-    const { replay } = this;
+    const { replay, state } = this;
+    const id = currentTrack(state)?.id;
     const isReplaying =
       replay &&
-      replay.id === currentTrack(this.state)?.id &&
+      replay.id === id &&
       positionSec > replay.fromSec - SAME_MOMENT_SEC &&
       positionSec < replay.untilSec + SAME_MOMENT_SEC;
     if (!isReplaying) this.replay = null;
-    if (Date.now() >= this.shownUntilMs) this.state.marked = null;
+    const isShown = state.marked?.id === id && Date.now() < this.shownUntilMs;
+    if (!isShown) state.marked = null;
   }
 }

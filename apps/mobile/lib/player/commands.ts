@@ -4,85 +4,88 @@ import type { Version } from "@mixver/contract/versions";
 import { toastError, toastUndo } from "@/lib/device/prompts";
 import { accountKey } from "@/lib/session/session";
 import { fetchAlignment } from "./beats";
-import type { PlayerEvent, Start } from "./events";
-import { findMixes, findVersions, type Found } from "./finding";
-import { dispatch } from "./player";
-import {
-  moveEntry,
-  nextRepeat,
-  removeEntries,
-  shuffle,
-  unshuffle,
-  type Queue,
-  type QueueEntry,
-} from "./queue/queue";
+import type { Start } from "./deck";
+import { findMixes, findVersions } from "./finding";
+import { dispatch, type PlayerEvent } from "./player";
+import * as queues from "./queue/queue";
 import {
   currentTrack,
+  isOn,
   usePlayerStore,
   usePositionStore,
+  type Section,
   type Side,
 } from "./state";
 import { versionTrack } from "./track";
+import type { Found } from "./tracks";
 
 const LINE_UP_WAIT_MS = 5000;
 
 /** Counts requests to play, so that a slow one never overrides a later one. */
 let requests = 0;
 
-function onceFound(
-  finding: Promise<Found>,
-  eventFor: (found: Found) => PlayerEvent | false,
+function send(found: Found, event: PlayerEvent): void {
+  dispatch((deck) => {
+    deck.tracks.add(found);
+    event(deck);
+  });
+}
+
+function playNow(found: Found, options: Start = {}): void {
+  requests++;
+  send(found, (deck) => deck.start(found.ids, options));
+}
+
+function onceFound<Result>(
+  finding: Promise<Result>,
+  use: (found: Result) => void,
 ): void {
   const account = accountKey();
   finding
-    .then((found) => {
-      const event = account === accountKey() && eventFor(found);
-      if (event) dispatch(event);
-    })
+    .then((found) => account === accountKey() && use(found))
     .catch(toastError);
 }
 
-function playList(finding: Promise<Found>, options: Partial<Start>): void {
+function playList(finding: Promise<Found & Start>, options: Start): void {
   const request = ++requests;
-  onceFound(
-    finding,
-    (found) => request === requests && { type: "start", ...options, ...found },
-  );
+  onceFound(finding, (found) => {
+    if (request === requests)
+      playNow(found, { startId: found.startId, ...options });
+  });
 }
 
-function playNow(event: PlayerEvent): void {
-  requests++;
-  dispatch(event);
-}
+const atHand = (...versions: Version[]): Found => ({
+  ids: versions.map(({ id }) => id),
+  versions,
+});
 
 /** Plays it now. If it is already the current track, it goes on from there. */
 export function playVersion(
   version: Version,
-  { fromSec }: { fromSec?: number } = {},
+  options?: Pick<Start, "fromSec">,
 ): void {
-  const records = { versions: [version] };
-  playNow({ type: "start", ids: [version.id], records, fromSec });
+  playNow(atHand(version), options);
 }
 
 export function playPost(post: FeedPost): void {
-  playNow({ type: "start", ids: [post.id], records: { posts: [post] } });
+  playNow({ ids: [post.id], posts: [post] });
 }
-
-type ListOptions = Pick<Start, "shuffled" | "collectionId" | "fromSec"> & {
-  startIndex?: number;
-};
 
 export function playVersionIds(
   ids: string[],
-  { startIndex, ...options }: ListOptions = {},
+  { startIndex = -1, ...options }: Start & { startIndex?: number } = {},
 ): void {
-  const startId = startIndex === undefined ? undefined : ids[startIndex];
-  playList(findVersions(ids), { startId, ...options });
+  playList(findVersions(ids), { startId: ids[startIndex], ...options });
 }
 
 /** Oldest first; skips keep the beat, and loudness is matched. */
 export function playAllVersions(projectId: string, currentId?: string): void {
   playList(findMixes(projectId, currentId), { matched: true, shuffled: false });
+}
+
+export function playEntry(key: number): void {
+  requests++;
+  dispatch((deck) => deck.playEntry(key));
 }
 
 /** Puts another mix of the song in the place of this one, on the same beat. */
@@ -94,70 +97,68 @@ export async function switchVersion(version: Version): Promise<void> {
     fetchAlignment(from, to),
     new Promise((resolve) => setTimeout(resolve, LINE_UP_WAIT_MS)),
   ]);
-  if (request === requests) dispatch({ type: "switchVersion", version });
+  if (request !== requests) return;
+  send(atHand(version), (deck) => deck.switchVersion(version.id));
 }
 
 export function compareVersions(a: Version, b: Version): void {
-  const ids = { a: a.id, b: b.id };
-  playNow({ type: "compare", ids, records: { versions: [a, b] } });
+  requests++;
+  send(atHand(a, b), (deck) => deck.openCompare({ a: a.id, b: b.id }));
 }
 
-export function switchSide(side: Side): void {
-  dispatch({ type: "switchSide", side });
-}
+export const endCompare = (): void => dispatch((deck) => deck.endCompare());
+export const switchSide = (side: Side): void =>
+  dispatch(({ compare }) => compare?.switchTo(side));
+export const setMatchLoudness = (matchLoudness: boolean): void =>
+  dispatch(({ compare }) => compare?.refresh({ matchLoudness }));
+export const setLoop = (section: Section | null, side?: Side): void =>
+  dispatch(({ compare }) => compare?.setLoop(section, side));
 
-const enqueue = (place: "next" | "last") => (versionIds: string[]) =>
-  onceFound(findVersions(versionIds), (found) => ({
-    type: "add",
-    place,
-    ...found,
-  }));
-
-export const playNext = enqueue("next");
-export const addToQueue = enqueue("last");
-
-export const togglePlayback = (): void => dispatch({ type: "toggle" });
-export const resumePlayback = (): void => dispatch({ type: "play" });
-export const pausePlayback = (): void => dispatch({ type: "pause" });
-export const seekTo = (sec: number): void => dispatch({ type: "seek", sec });
-export const seekBy = (sec: number): void => dispatch({ type: "seekBy", sec });
-export const markMoment = (): void => dispatch({ type: "mark" });
-export const skipForward = (): void => dispatch({ type: "skip", direction: 1 });
-export const skipBack = (): void => dispatch({ type: "skip", direction: -1 });
+export const resumePlayback = (): void => dispatch(({ mode }) => mode.play());
+export const pausePlayback = (): void => dispatch(({ mode }) => mode.pause());
+export const togglePlayback = (): void =>
+  dispatch(({ mode, state }) => (isOn(state) ? mode.pause() : mode.play()));
+export const skipForward = (): void => dispatch(({ mode }) => mode.skip(1));
+export const skipBack = (): void => dispatch(({ mode }) => mode.skip(-1));
+export const seekTo = (sec: number): void => dispatch((deck) => deck.seek(sec));
+export const seekBy = (sec: number): void =>
+  dispatch((deck) => deck.seek(deck.mode.positionSec + sec));
+export const markMoment = (): void =>
+  dispatch(({ carCheck, mode }) => carCheck.mark(mode.positionSec));
 
 /** The position right now, or null if another track is the current one. */
 export function readPlayhead(id: string): number | null {
-  dispatch({ type: "status" });
+  dispatch();
   const { positionSec } = usePositionStore.getState();
   return currentTrack()?.id === id ? positionSec : null;
 }
 
-export function playEntry(key: number): void {
-  playNow({ type: "playEntry", key });
+const enqueue = (place: "next" | "last") => (ids: string[]) =>
+  onceFound(findVersions(ids), (found) =>
+    send(found, (deck) => deck.add(ids, place)),
+  );
+
+export const playNext = enqueue("next");
+export const addToQueue = enqueue("last");
+
+function editQueue(edit: (queue: queues.Queue) => queues.Queue): void {
+  dispatch((deck) => deck.edit(edit(deck.state.queue)));
 }
 
-function editQueue(edit: (queue: Queue) => Queue): void {
-  dispatch({ type: "editQueue", edit });
+export const toggleShuffle = (): void =>
+  editQueue((now) =>
+    now.unshuffled ? queues.unshuffle(now) : queues.shuffle(now),
+  );
+export const cycleRepeat = (): void => editQueue(queues.nextRepeat);
+export const moveInQueue = (key: number, toIndex: number): void =>
+  editQueue((now) => queues.moveEntry(now, key, toIndex));
+
+function remove(message: string, isGone: (key: number) => boolean): void {
+  const before = usePlayerStore.getState();
+  editQueue((now) => queues.removeEntries(now, ({ key }) => isGone(key)));
+  toastUndo(message, () => dispatch((deck) => deck.restore(before)));
 }
 
-export function toggleShuffle(): void {
-  editQueue((queue) => (queue.unshuffled ? unshuffle(queue) : shuffle(queue)));
-}
-
-export const cycleRepeat = (): void => editQueue(nextRepeat);
-
-export function moveInQueue(key: number, toIndex: number): void {
-  editQueue((queue) => moveEntry(queue, key, toIndex));
-}
-
-function remove(message: string, isGone: (entry: QueueEntry) => boolean): void {
-  const { queue, tracks } = usePlayerStore.getState();
-  editQueue((now) => removeEntries(now, isGone));
-  toastUndo(message, () => dispatch({ type: "restore", queue, tracks }));
-}
-
-export function removeFromQueue(key: number): void {
-  remove("Removed from the queue", (entry) => entry.key === key);
-}
-
+export const removeFromQueue = (key: number): void =>
+  remove("Removed from the queue", (one) => one === key);
 export const clearQueue = (): void => remove("Queue cleared", () => true);

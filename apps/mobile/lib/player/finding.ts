@@ -6,24 +6,23 @@ import { getAll } from "@/lib/cache/paging";
 import { useDownloads } from "@/lib/downloads/downloadStore";
 import { hasStatus } from "@/lib/http/apiError";
 import { checkConnection, isOnline } from "@/lib/http/connection";
-import type { Start } from "./events";
+import type { Found } from "./tracks";
 
-export type Found = Pick<Start, "ids" | "records" | "startId">;
-
-/** Null without a server. */
-async function ask(fetch: () => Promise<Version[]>): Promise<Version[] | null> {
+/** Gives nothing without a server. */
+async function ask(
+  fetch: () => Promise<Version[]>,
+): Promise<Version[] | undefined> {
   try {
     if (isOnline()) return await fetch();
   } catch (error) {
     if (!hasStatus(error, null)) throw error;
     await checkConnection();
   }
-  return null;
+  return undefined;
 }
 
 export async function findVersions(ids: string[]): Promise<Found> {
-  const versions = await ask(() => fetchVersions([...new Set(ids)]));
-  return { ids, records: { versions: versions ?? cachedVersions(ids) } };
+  return { ids, versions: await ask(() => fetchVersions([...new Set(ids)])) };
 }
 
 /**
@@ -33,7 +32,7 @@ export async function findVersions(ids: string[]): Promise<Found> {
 export async function findMixes(
   projectId: string,
   currentId?: string,
-): Promise<Found> {
+): Promise<Found & { startId?: string }> {
   const all = await ask(() => getAll(`/projects/${projectId}/versions`));
   const downloaded = Object.values(useDownloads.getState().downloads)
     .map(({ track }) => track)
@@ -48,5 +47,5 @@ export async function findMixes(
     .sort((a, b) => a.number - b.number)
     .flatMap(({ id }) => (leftOut.has(id) ? [] : id));
   const startId = ids.find((id) => id === currentId) ?? ids.at(-1);
-  return { ids, startId, records: { versions } };
+  return { ids, startId, versions };
 }

@@ -2,7 +2,7 @@ import { MATCH_AT_MOST_DB } from "@mixver/audio/levels";
 
 import { canSetVolume } from "./native/playable";
 import { currentEntry } from "./queue/queue";
-import type { PlayerState } from "./state";
+import { currentTrack, type PlayerState } from "./state";
 
 export interface Match {
   /** How far the track is turned down: zero or less. */
@@ -20,19 +20,19 @@ export function matchAmong(lufs: number | null, all: (number | null)[]): Match {
   return { gainDb: Math.min(0, target - lufs), shortDb: target - quietest };
 }
 
-/** Null unless versions are being compared at matched loudness. */
-export function matchOf(state: PlayerState, id = ""): Match | null {
+/** Of what is heard. Null unless versions are being compared at matched loudness. */
+export function matchOf(state: PlayerState): Match | null {
   const { queue, comparison, tracks } = state;
   if (!(comparison?.matchLoudness ?? currentEntry(queue)?.matched)) return null;
   const ids = comparison
     ? Object.values(comparison.ids)
     : queue.entries.flatMap(({ matched, trackId }) => (matched ? trackId : []));
   const lufsOf = (one: string): number | null => tracks[one]?.lufs ?? null;
-  return matchAmong(lufsOf(id), ids.map(lufsOf));
+  return matchAmong(currentTrack(state)?.lufs ?? null, ids.map(lufsOf));
 }
 
-export function volumeOf(state: PlayerState, id?: string): number {
-  return 10 ** ((matchOf(state, id)?.gainDb ?? 0) / 20);
+export function volumeOf(state: PlayerState): number {
+  return 10 ** ((matchOf(state)?.gainDb ?? 0) / 20);
 }
 
 /** Why the mixes are not equally loud all the same, or else nothing. */

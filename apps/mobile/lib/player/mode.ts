@@ -1,11 +1,15 @@
-import type { PlaylistStatus } from "./native/slots";
+import type { PlaylistStatus } from "./native/status";
+import type { Voice } from "./native/voice";
+
+/** Runs a step as an event of its own. Any event looks at the native side first. */
+export type Later = (step?: () => void) => void;
 
 /** What the player is playing: the queue, or two versions side by side. */
 export interface Mode {
   readonly positionSec: number;
-  /** On its way to a place, in a file that is newly loaded too. */
-  readonly isSeeking: boolean;
-  /** Takes in what the native playlist has done by itself. */
+  /** Those that sound while the playlist is parked, the heard one first. */
+  readonly voices: Voice[];
+  /** Takes in what the native side has done by itself. */
   follow(status: PlaylistStatus): void;
   play(): void;
   pause(): void;

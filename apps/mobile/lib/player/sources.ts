@@ -3,33 +3,43 @@ import { toast } from "@/lib/device/prompts";
 import { useDownloadedFiles } from "@/lib/downloads/downloadStore";
 import { mediaUrl } from "@/lib/http/client";
 import { isOnline } from "@/lib/http/connection";
-import { usePlaybackSettings, type Copy, type PlayerState } from "./state";
+import {
+  currentTrack,
+  usePlaybackSettings,
+  type Copy,
+  type PlayerState,
+} from "./state";
 import { numberedTitle, type Track } from "./track";
 
 export interface Source {
+  trackId: string;
   uri: string;
   copy: Copy;
 }
 
 /** The copy to play: the download, else a stream. Null if none is known yet. */
-export function sourceOf(state: PlayerState, id = ""): Source | null {
-  const download = useDownloadedFiles.getState().uris[id];
-  if (download) return { uri: download.audio, copy: "download" };
-  const links = state.tracks[id]?.links;
+export function sourceOf(
+  state: PlayerState,
+  trackId = currentTrack(state)?.id ?? "",
+): Source | null {
+  const download = useDownloadedFiles.getState().uris[trackId];
+  if (download) return { trackId, uri: download.audio, copy: "download" };
+  const links = state.tracks[trackId]?.links;
   if (!links) return null;
   const { dataSaver, aacWhenSlow } = usePlaybackSettings.getState();
   return (dataSaver || (aacWhenSlow && state.isLinkSlow)) && links.dataSaverUrl
-    ? { uri: mediaUrl(links.dataSaverUrl), copy: "dataSaver" }
-    : { uri: mediaUrl(links.audioUrl), copy: "stream" };
+    ? { trackId, uri: mediaUrl(links.dataSaverUrl), copy: "dataSaver" }
+    : { trackId, uri: mediaUrl(links.audioUrl), copy: "stream" };
 }
 
 /** A stream is not broken off for its download until it has to wait. */
 export function mustChangeCopy(
-  loaded: Copy,
-  best: Copy | null | undefined,
+  loaded: Copy | null,
+  best: Source | null,
   isWaiting: boolean,
 ): boolean {
-  return best !== loaded && (isWaiting || best !== "download");
+  const copy = best?.copy ?? null;
+  return copy !== loaded && (isWaiting || copy !== "download");
 }
 
 export function isInReach(id: string): boolean {

@@ -76,3 +76,12 @@ export function currentTrack(
   const id = comparison?.ids[comparison.side] ?? currentEntry(queue)?.trackId;
   return id === undefined ? undefined : tracks[id];
 }
+
+/** Whether it plays, or waits to. */
+export const isOn = ({ phase }: PlayerState): boolean => phase !== "paused";
+
+/** Whether a skip does more than start another track from its beginning. */
+export function isSteered({ queue, comparison }: PlayerState): boolean {
+  const { carCheck } = usePlaybackSettings.getState();
+  return carCheck || !!comparison || queue.entries.some((one) => one.matched);
+}

@@ -10,6 +10,7 @@ import type { Version } from "@mixver/contract/versions";
 import { collectionsKey } from "@/lib/api/collections";
 import { followPosts, followVersions } from "@/lib/api/followedRecords";
 import { cachedMe, meKey } from "@/lib/api/me";
+import { cachedVersions } from "@/lib/api/versions";
 import { wholeListQuery } from "@/lib/api/wholeList";
 import { queryClient } from "@/lib/cache/queryClient";
 import { useDownloads } from "@/lib/downloads/downloadStore";
@@ -17,7 +18,9 @@ import type { Account } from "@/lib/session/lifecycle";
 import type { PlayerState } from "./state";
 import { downloadedTrack, postTrack, versionTrack, type Track } from "./track";
 
-export interface Records {
+/** Tracks to play, with their records if those are at hand. */
+export interface Found {
+  ids: string[];
   versions?: Version[];
   posts?: FeedPost[];
 }
@@ -58,13 +61,12 @@ export class Tracks {
     return [...new Set([...queued, ...Object.values(comparison?.ids ?? {})])];
   }
 
-  /** Gives those of `ids` that can be played, which are about to join the state. */
-  add(ids: string[], { versions = [], posts = [] }: Records): string[] {
+  /** Those that can be played join the state. */
+  add({ ids, versions = cachedVersions(ids), posts = [] }: Found): void {
     this.versions.add(versions);
     this.posts.add(posts);
     this.read(ids);
     queueMicrotask(() => this.catchUp());
-    return ids.filter((id) => id in this.state.tracks);
   }
 
   /** A track that the cache lacks keeps its last words; one that is gone goes. */

@@ -1,8 +1,10 @@
-import type { CarCheck } from "./carCheck";
-import type { Mode } from "./mode";
-import type { Condition } from "./native/audio";
+import { toast } from "@/lib/device/prompts";
+import { volumeOf } from "./loudness";
+import type { Later, Mode } from "./mode";
 import type { Playlist } from "./native/playlist";
-import type { Move, PlaylistStatus, Slot } from "./native/slots";
+import type { Condition, Move, PlaylistStatus, Slot } from "./native/status";
+import { Voice } from "./native/voice";
+import type { Parking } from "./parking";
 import { landingSec } from "./queue/landing";
 import {
   currentEntry,
@@ -11,10 +13,9 @@ import {
   stepBy,
   type Queue,
 } from "./queue/queue";
-import { silenceOf, slotOf, surroundingsOf } from "./queue/window";
-import { Parking } from "./recovery/parking";
-import { mustChangeCopy } from "./sources";
-import type { PlayerState } from "./state";
+import { windowOf } from "./queue/window";
+import { mustChangeCopy, sourceOf } from "./sources";
+import { isOn, isSteered, type PlayerState } from "./state";
 
 /** After this long, Previous restarts the track. ExoPlayer's rule is the same. */
 const RESTART_AFTER_SEC = 3;
@@ -24,62 +25,42 @@ export interface Place {
   positionSec: number;
 }
 
-/** Plays the queue, and keeps it in step with the native playlist. */
+/** Plays the queue: in the playlist itself, or in a voice while that is parked. */
 export class Transport implements Mode {
-  positionSec = 0;
   condition: Condition = "stopped";
+  voices: Voice[] = [];
   /** Entries that iOS left before they sounded, for recovery to look into. */
   readonly abandoned: Place[] = [];
-  private readonly parking: Parking;
+  private placeSec = 0;
 
   constructor(
     private readonly state: PlayerState,
     readonly playlist: Playlist,
-    private readonly carCheck: CarCheck,
-  ) {
-    this.parking = new Parking(playlist);
-  }
+    private readonly parking: Parking,
+    private readonly later: Later,
+  ) {}
 
-  get isSeeking(): boolean {
-    return this.playlist.isSeeking;
-  }
-
-  private get wantsToPlay(): boolean {
-    return this.state.phase !== "paused";
+  get positionSec(): number {
+    return this.voices[0]?.playhead.sec ?? this.placeSec;
   }
 
   follow(status: PlaylistStatus): void {
-    const { slot, condition, move } = status;
-    const { state, parking } = this;
-    if (status.didFinish) return this.finish(jumpTo(state.queue, slot.key));
-    state.copy = slot.copy;
-    const { placeSec, isWaiting } = parking;
-    this.show(parking.follow(status), condition, status.wantsToPlay);
-    if (move) this.followMove(slot, move, placeSec ?? move.fromSec, isWaiting);
-    if (parking.isOver) {
-      this.load(state.queue, this.positionSec, this.wantsToPlay);
-    } else if (!move && condition === "buffering" && this.wantsToPlay) {
-      this.changeCopy(true);
+    const { slot, move } = status;
+    if (!slot.copy) this.followVoice(status);
+    else if (status.didFinish) this.finish(jumpTo(this.state.queue, slot.key));
+    else {
+      this.rest(status.positionSec);
+      this.state.copy = slot.copy;
+      this.show(status.condition, status.wantsToPlay);
+      if (move) this.followMove(slot, move);
     }
-  }
-
-  private refresh(): void {
-    const { state, playlist } = this;
-    if (!playlist.slot || this.parking.isPassing) return;
-    const around = surroundingsOf(state);
-    if (around.isGuarded !== playlist.isGuarded && playlist.slot.copy) {
-      return this.carryOn(state.queue, this.positionSec);
-    }
-    playlist.surround(around);
-    this.changeCopy(state.phase === "buffering");
+    if (this.condition === "buffering" && isOn(this.state)) this.changeCopy();
   }
 
   play(): void {
-    if (["stopped", "failed", "parked"].includes(this.condition)) {
-      this.load(this.state.queue, this.positionSec, true);
-    } else {
-      this.playlist.play();
-    }
+    if (this.playlist.isParked) return this.parking.play(this.positionSec);
+    if (!["stopped", "failed"].includes(this.condition)) this.playlist.play();
+    else this.load(this.state.queue, this.positionSec, true);
   }
 
   pause(): void {
@@ -88,29 +69,24 @@ export class Transport implements Mode {
   }
 
   seek(sec: number): void {
-    this.positionSec = sec;
-    this.parking.moveTo(sec);
-    if (this.playlist.slot) this.playlist.seekTo(sec);
+    this.placeSec = sec;
+    (this.voices[0] ?? this.playlist).playhead?.seekTo(sec);
+    this.later();
   }
 
   /** Previous restarts a track that is under way, except when versions are compared. */
   skip(direction: 1 | -1): void {
     const { queue } = this.state;
-    const to = stepBy(queue, direction);
-    if (direction < 0) {
-      const isUnderWay =
-        !currentEntry(queue)?.matched && this.positionSec > RESTART_AFTER_SEC;
-      return isUnderWay || to.index === queue.index
-        ? this.seek(0)
-        : this.skipTo(to);
-    }
-    const [next] = neighbours(queue, 1, 1);
-    if (!next) return;
-    if (this.condition === "ready" && this.playlist.advanceTo(next.key)) return;
-    this.skipTo(to);
+    const [reached] = neighbours(queue, direction, 1);
+    const isUnderWay =
+      !currentEntry(queue)?.matched && this.positionSec > RESTART_AFTER_SEC;
+    if (direction < 0 && (isUnderWay || !reached)) return this.seek(0);
+    if (!reached || (direction > 0 && this.playlist.advanceTo(reached.key)))
+      return;
+    this.skipTo(jumpTo(queue, reached.key));
   }
 
-  skipTo(to: Queue, play = this.wantsToPlay): void {
+  skipTo(to: Queue, play = isOn(this.state)): void {
     this.load(to, landingSec(this.state, to, this.positionSec), play);
   }
 
@@ -118,108 +94,131 @@ export class Transport implements Mode {
   edit(queue: Queue): void {
     const before = this.state.queue;
     const key = currentEntry(queue)?.key;
-    if (key === currentEntry(before)?.key) {
-      this.state.queue = queue;
-      return this.refresh();
-    }
+    if (key === currentEntry(before)?.key) return this.playOn(queue);
     const later = neighbours(before, 1, before.entries.length);
     if (later.some((entry) => entry.key === key)) this.carryOn(queue, 0);
     else this.load(queue, 0, false);
   }
 
-  /** Goes to a place in the queue with nothing loaded, until Play or a retry. */
-  hold(queue: Queue, positionSec: number, play: boolean): void {
-    const isEmpty = queue.entries.length === 0;
-    if (isEmpty) this.playlist.close();
+  /** Closes the voice, and remembers a place. */
+  rest(atSec = this.positionSec): void {
+    this.voices.pop()?.close();
+    this.placeSec = atSec;
+  }
+
+  /** Goes to a place in the queue with nothing loaded, until Play. */
+  hold(queue: Queue, atSec: number): void {
+    if (queue.entries.length === 0) this.playlist.close();
     else this.playlist.empty();
-    this.parking.leave();
-    this.state.queue = queue;
-    this.state.copy = null;
-    this.show(positionSec, "failed", play && !isEmpty);
+    this.rest(atSec);
+    Object.assign(this.state, { queue, copy: null });
+    this.show("stopped", false);
   }
 
   /** Loads the queue's current entry afresh, as the listener asked. */
-  load(queue: Queue, positionSec: number, play: boolean): void {
+  load(queue: Queue, atSec: number, play: boolean): void {
     const { state, playlist } = this;
     state.queue = queue;
-    const slot =
-      (play || playlist.native) &&
-      (slotOf(state) ?? (playlist.hidesPauses && silenceOf(state)));
-    if (!slot) return this.hold(queue, positionSec, play);
-    playlist.load(slot, surroundingsOf(state), positionSec, play);
-    if (slot.copy) this.parking.leave();
-    else this.parking.stay(positionSec);
-    this.show(positionSec, slot.copy ? "opening" : "parked", play);
+    if (!currentEntry(queue) || !(play || playlist.native))
+      return this.hold(queue, atSec);
+    const window = !isSteered(state) && windowOf(state);
+    if (!window) return this.park(queue, atSec, play);
+    this.rest(atSec);
+    playlist.load(window, atSec, play);
+    this.show("opening", play);
   }
 
   /** Goes to a place in the queue unasked, and so never undoes a pause. */
-  carryOn(queue: Queue, positionSec: number): void {
-    if (!this.wantsToPlay || !this.playlist.mayHidePause) {
-      return this.load(queue, positionSec, this.wantsToPlay);
-    }
-    this.park(queue, positionSec, { isPassing: true });
+  carryOn(queue: Queue, atSec: number): void {
+    const { isParked, mayHidePause } = this.playlist;
+    const play = isOn(this.state);
+    if (isParked || (play && mayHidePause)) this.park(queue, atSec);
+    else this.load(queue, atSec, play);
   }
 
-  park(queue: Queue, positionSec: number, { isPassing = false } = {}): void {
-    this.state.queue = queue;
-    if (!this.parking.enter(this.state, positionSec, isPassing)) {
-      return this.hold(queue, positionSec, false);
+  park(queue: Queue, atSec: number, play?: boolean): void {
+    const { state } = this;
+    state.queue = queue;
+    if (!this.parking.enter(atSec, play)) {
+      toast("Playback is paused, as the storage is full.", { tone: "error" });
+      return this.hold(queue, atSec);
     }
-    this.show(positionSec, "parked", this.playlist.wantsToPlay);
+    this.rest(atSec);
+    const source = sourceOf(state);
+    state.copy = source?.copy ?? null;
+    if (source) this.voices = [new Voice(source, () => this.later())];
+    if (atSec > 0) this.voices[0]?.playhead.seekTo(atSec);
+    this.voices[0]?.playhead.setVolume(volumeOf(state));
+    this.show(source ? "opening" : "failed", this.playlist.wantsToPlay);
+    this.later();
   }
 
-  private show(positionSec: number, condition: Condition, isOn: boolean): void {
-    this.positionSec = positionSec;
+  private show(condition: Condition, wantsToPlay: boolean): void {
     this.condition = condition;
     const active = condition === "ready" ? "playing" : "buffering";
-    this.state.phase = isOn ? active : "paused";
+    this.state.phase = wantsToPlay ? active : "paused";
   }
 
-  private changeCopy(isWaiting: boolean): void {
-    const loaded = this.playlist.slot?.copy;
-    if (loaded && mustChangeCopy(loaded, slotOf(this.state)?.copy, isWaiting)) {
-      this.carryOn(this.state.queue, this.positionSec);
+  /** The queue changes round the current track. */
+  private playOn(queue: Queue): void {
+    const { state, playlist } = this;
+    state.queue = queue;
+    if (!playlist.slot) return;
+    const window = !playlist.isParked && windowOf(state);
+    if (window && isSteered(state))
+      return this.carryOn(queue, this.positionSec);
+    if (window) playlist.surround(window);
+    this.voices[0]?.playhead.setVolume(volumeOf(state));
+    this.changeCopy();
+  }
+
+  private changeCopy(): void {
+    const { state } = this;
+    const isWaiting = state.phase === "buffering";
+    if (mustChangeCopy(state.copy, sourceOf(state), isWaiting)) {
+      this.carryOn(state.queue, this.positionSec);
     }
   }
 
-  private followMove(
-    slot: Slot,
-    move: Move,
-    fromSec: number,
-    wasWaiting: boolean,
-  ): void {
-    const { state, playlist } = this;
-    const isBack = move.steps < 0;
-    const replaySec = this.carCheck.takePrevious(fromSec, -move.steps);
-    // A skip does not end a wait for the network.
-    const goTo = (queue: Queue, sec: number): void =>
-      wasWaiting ? this.park(queue, sec) : this.carryOn(queue, sec);
-    if (replaySec !== null) return goTo(state.queue, replaySec);
+  private followVoice(status: PlaylistStatus): void {
+    const { state, parking } = this;
+    const steps = parking.follow(status, this);
+    const { queue } = state;
+    const [voice] = this.voices;
+    this.show(voice?.condition ?? "failed", isOn(state));
+    if (steps < 0 || (steps > 0 && neighbours(queue, 1, 1).length > 0)) {
+      const to = stepBy(queue, steps);
+      this.park(to, landingSec(state, to, this.positionSec));
+    } else if (voice?.hasEnded && isOn(state)) {
+      this.finish(queue);
+    } else {
+      parking.lead(this.positionSec, (wish) => !!voice?.run(wish));
+    }
+  }
+
+  private followMove(slot: Slot, move: Move): void {
+    const { queue } = this.state;
+    const left = currentEntry(queue)?.key;
+    for (const { key } of move.unheard) {
+      this.abandoned.push({
+        key,
+        positionSec: key === left ? move.fromSec : 0,
+      });
+    }
     // The slots behind may date from before a reordering, so the queue decides.
     const to =
-      isBack || playlist.isGuarded
-        ? stepBy(state.queue, move.steps)
-        : jumpTo(state.queue, slot.key);
-    const startSec =
-      move.ranOut && !isBack ? 0 : landingSec(state, to, fromSec);
-    const left = currentEntry(state.queue)?.key;
-    for (const { key } of move.unheard) {
-      this.abandoned.push({ key, positionSec: key === left ? fromSec : 0 });
-    }
-    if (playlist.isGuarded) return goTo(to, startSec);
-    const isStale = slot.key !== currentEntry(to)?.key || !slot.copy;
-    if (isStale || move.isAtHead) return this.load(to, 0, this.wantsToPlay);
-    state.queue = to;
-    this.refresh();
+      move.steps < 0 ? stepBy(queue, move.steps) : jumpTo(queue, slot.key);
+    if (slot.key === currentEntry(to)?.key && !move.isAtHead) this.playOn(to);
+    else this.load(to, 0, isOn(this.state));
   }
 
-  /** The slots ran out: go on if the queue is longer, else rest at its start. */
+  /** Nothing follows by itself: go on if the queue does, else rest at its start. */
   private finish(queue: Queue): void {
-    const [next] = neighbours(queue, 1, 1);
-    this.load(
-      next ? jumpTo(queue, next.key) : { ...queue, index: 0 },
-      0,
-      !!next,
-    );
+    const [next] =
+      queue.repeat === "one" ? [currentEntry(queue)] : neighbours(queue, 1, 1);
+    if (!next) return this.load({ ...queue, index: 0 }, 0, false);
+    const to = jumpTo(queue, next.key);
+    if (this.playlist.isParked && this.playlist.mayHidePause) this.park(to, 0);
+    else this.load(to, 0, true);
   }
 }

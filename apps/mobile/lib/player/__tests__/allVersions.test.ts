@@ -8,6 +8,7 @@ import {
   pass,
   player,
   playOut,
+  pressUnheard,
   server,
   setAppState,
   settle,
@@ -28,8 +29,8 @@ async function expectMix(number, atSec, volume) {
   await pass(0.25);
   await untilPlaying();
   expectPlaying(`mix${number}`);
-  expect(Math.abs(phone.playlist.time - atSec)).toBeLessThan(1.5);
-  expect(phone.playlist.volume).toBeCloseTo(volume, 2);
+  expect(Math.abs(phone.sounding[0].time - atSec)).toBeLessThan(1.5);
+  expect(phone.sounding[0].volume).toBeCloseTo(volume, 2);
 }
 
 async function playAll(startId = "mix1") {
@@ -76,12 +77,10 @@ test("on a locked phone, a skip lands on the same beat and nothing else sounds",
   for (const [command, id, offsetSec, volume] of [
     ["next", "mix2", 7, 0.5],
     ["previous", "mix1", -7, 1],
+    ["headsetNext", "mix2", 7, 0.5],
+    ["headsetPrevious", "mix1", -7, 1],
   ]) {
-    const landingSec = phone.playlist.time + offsetSec;
-    phone.system(command);
-    phone.recording = [];
-    // JavaScript hears of it late, and the phone plays on meanwhile.
-    for (let tick = 0; tick < 3; tick++) phone.run(0.01);
+    const landingSec = (await pressUnheard(command)) + offsetSec;
     await pass(1);
     expect(phone.recording[0].time).toBeGreaterThanOrEqual(landingSec - 0.01);
     expect(phone.recording[0].time).toBeLessThanOrEqual(landingSec + 0.26);
@@ -149,7 +148,7 @@ test("a nearly silent bounce turns the others down by 12 dB at most, and that is
   await expectMix(2, 40.5, 0.25);
   await outside("previous");
   await expectMix(1, 40.5, 0.5);
-  expect(matchNote(matchOf(player(), "mix1"))).toBe(
+  expect(matchNote(matchOf(player()))).toBe(
     "The quietest mix is still 40 dB quieter: matching stops at 12 dB.",
   );
 });

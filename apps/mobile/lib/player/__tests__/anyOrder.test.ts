@@ -3,7 +3,6 @@ import fc from "fast-check";
 import { refresh } from "@/lib/cache/queryClient";
 import { usePrompts } from "@/lib/device/prompts";
 import * as commands from "../commands";
-import { dispatch } from "../player";
 import { currentTrack, usePlaybackSettings } from "../state";
 import { numberedTitle } from "../track";
 import {
@@ -54,7 +53,7 @@ const ACTIONS = {
   one: () => commands.playVersion(mix(1)),
   compare: () => commands.compareVersions(mix(1), mix(2)),
   compareOthers: () => commands.compareVersions(mix(3), mix(2)),
-  endCompare: () => dispatch({ type: "endCompare" }),
+  endCompare: commands.endCompare,
   switchVersion: () => void commands.switchVersion(mix(3)),
   playNext: () => commands.playNext(["dune"]),
   firstRow: () => commands.playEntry(player().queue.entries[0]?.key),
@@ -76,7 +75,7 @@ const ACTIONS = {
     server.versions.delete(currentTrack()?.id);
     void refresh([]);
   },
-  loop: () => dispatch({ type: "loop", section: { startSec: 20, endSec: 23 } }),
+  loop: () => commands.setLoop({ startSec: 20, endSec: 23 }),
   carCheck: flip("carCheck"),
   dataSaver: flip("dataSaver"),
   ...Object.fromEntries(

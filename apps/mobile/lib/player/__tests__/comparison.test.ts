@@ -1,5 +1,13 @@
-import { playVersion, readPlayhead, seekTo, togglePlayback } from "../commands";
-import { dispatch } from "../player";
+import {
+  endCompare,
+  playVersion,
+  readPlayhead,
+  seekTo,
+  setLoop,
+  setMatchLoudness,
+  switchSide as switchTo,
+  togglePlayback,
+} from "../commands";
 import {
   compare,
   expectPaused,
@@ -17,9 +25,7 @@ import {
 } from "./support/listener";
 import { phone } from "./support/phone";
 
-const switchTo = (side) => dispatch({ type: "switchSide", side });
-const loop = (startSec, endSec, side) =>
-  dispatch({ type: "loop", section: { startSec, endSec }, side });
+const loop = (startSec, endSec, side) => setLoop({ startSec, endSec }, side);
 const mix = (id, integratedLufs, durationSec = 60) =>
   version(id, { reference: { integratedLufs }, durationSec });
 
@@ -52,7 +58,7 @@ describe("two mixes on one clock", () => {
     switchTo("b");
     expectHeard("short", 2, 1);
     expectPlaying("short");
-    dispatch({ type: "matchLoudness", isOn: false });
+    setMatchLoudness(false);
     switchTo("a");
     expectHeard("long", 2, 1);
     expect(phone.players.map((one) => one.seeks)).toEqual(seeks);
@@ -143,7 +149,7 @@ describe("two mixes on one clock", () => {
 
   test("the queue rests meanwhile, and comes back paused where it was", async () => {
     expectPlaying("long");
-    dispatch({ type: "endCompare" });
+    endCompare();
     await pass(1);
     expectPaused();
     expect([order(), readPlayhead("amber")]).toEqual([

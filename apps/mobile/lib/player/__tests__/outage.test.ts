@@ -4,13 +4,13 @@ import fc from "fast-check";
 import { usePositionStore } from "@/lib/player/state";
 import {
   clearQueue,
+  endCompare,
   playAllVersions,
   playVersionIds,
   seekTo,
   skipForward,
   togglePlayback,
 } from "../commands";
-import { dispatch } from "../player";
 import { WAIT_AT_MOST_MS } from "../recovery/recovery";
 import { usePlaybackSettings } from "../state";
 import {
@@ -45,7 +45,7 @@ async function expectResumed(id, atSec) {
   await untilPlaying();
   await pass(0.25);
   expectPlaying(id);
-  expect(Math.abs(phone.playlist.time - atSec - 0.5)).toBeLessThan(1);
+  expect(Math.abs(phone.sounding[0].time - atSec - 0.5)).toBeLessThan(1);
   expect(phone.playlists.filter((one) => !one.isReleased)).toHaveLength(1);
 }
 
@@ -169,6 +169,15 @@ describe("a dropped network in a car check, on a locked phone", () => {
   );
 });
 
+test("after an outage, the next track is in the playlist again", async () => {
+  await loseNetworkAt(TRACK_SEC - 10);
+  await pass(5);
+  phone.isOnline = true;
+  await pass(20);
+  expectPlaying("basalt");
+  expect(phone.sounding).toEqual([phone.playlist]);
+});
+
 test("one lost check on a slow link does not cost the buffer", async () => {
   await playAlbum(ALBUM);
   const { starts } = phone.playlist;
@@ -263,7 +272,7 @@ test("whatever goes wrong, and whenever a pause from outside comes, nothing soun
   });
   const leavesItPaused = async (mishap) => {
     const { passesOverFailures, triesForSec, itemComesLate } = mishap;
-    dispatch({ type: "endCompare" });
+    endCompare();
     clearQueue();
     phone.reset();
     Object.assign(phone, { passesOverFailures, triesForSec, itemComesLate });
@@ -295,8 +304,8 @@ test("whatever goes wrong, and whenever a pause from outside comes, nothing soun
     await pass(mishap.pauseAfterSec - slowSec);
 
     phone.playlist.pause();
-    // Compare's files follow the playlist, which tells of a pause once it is ready.
-    if (mishap.mode === "compare") await pass(0.25);
+    // A voice that sounds stops when the playlist tells of it: once its silence is ready.
+    if (phone.sounding.length > 0) await pass(0.25);
     phone.heard.clear();
     await pass(mishap.serverAnswersAfterSec - slowSec);
     answer();

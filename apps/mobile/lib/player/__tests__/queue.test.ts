@@ -1,6 +1,5 @@
 import fc from "fast-check";
 
-import { REACH } from "../native/slots";
 import {
   addEntries,
   currentEntry,
@@ -13,7 +12,7 @@ import {
   shuffle,
   unshuffle,
 } from "../queue/queue";
-import { surroundingsOf } from "../queue/window";
+import { REACH, windowOf } from "../queue/window";
 
 jest.mock("../sources", () => ({
   sourceOf: () => ({ uri: "audio", copy: "stream" }),
@@ -155,7 +154,7 @@ test("Previous undoes Next, and only repeat all goes past the end", () => {
 test("the slots around the current one are bounded and in order", () => {
   fc.assert(
     fc.property(queues, (queue) => {
-      const { behind, ahead } = surroundingsOf({ queue, tracks: {} });
+      const { behind, ahead } = windowOf({ queue, tracks: {} });
       expect(keysOf(ahead)).toEqual(keysOf(neighbours(queue, 1, REACH.ahead)));
       expect(keysOf(behind).reverse()).toEqual(
         keysOf(neighbours(queue, -1, REACH.behind)),

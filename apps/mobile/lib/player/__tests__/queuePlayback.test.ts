@@ -8,8 +8,8 @@ import { usePrompts } from "@/lib/device/prompts";
 import { accountKey } from "@/lib/session/session";
 import { storageKey } from "@/lib/session/storage";
 import * as commands from "../commands";
-import { REACH } from "../native/slots";
 import { currentEntry, neighbours, QUEUE_LIMIT } from "../queue/queue";
+import { REACH } from "../queue/window";
 import { usePlayerStore } from "../state";
 import {
   ALBUM,

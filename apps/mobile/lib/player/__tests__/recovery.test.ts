@@ -153,7 +153,7 @@ test("Data saver changes the copy at the same position, where there is one", asy
   seekTo(30);
   usePlaybackSettings.setState({ dataSaver: true });
   await pass(1);
-  expect(phone.playlist).toMatchObject({
+  expect(phone.sounding[0]).toMatchObject({
     uri: expect.stringContaining("saver.m4a"),
     time: expect.closeTo(30.7, 0),
   });
@@ -185,7 +185,7 @@ describe("Keep on this phone", () => {
     await pass(2);
     offline.mockRestore();
     expectPlaying("cinder");
-    expect(phone.playlist.uri).toMatch(/^file:.*\.wav$/);
+    expect(phone.sounding[0].uri).toMatch(/^file:.*\.wav$/);
     expect(new File(phone.lockScreen.metadata.artworkUrl).textSync()).toMatch(
       /art\/cinder$/,
     );
@@ -204,8 +204,10 @@ describe("Keep on this phone", () => {
     phone.isOnline = false;
     await pass(1.5);
     expectPlaying("amber");
-    expect(phone.playlist.uri).toMatch(/^file:/);
-    expect(phone.playlist.time).toBeCloseTo(31.5, 0);
+    expect(phone.sounding[0].uri).toMatch(/^file:/);
+    expect(
+      phone.recording.find(({ uri }) => uri.startsWith("file:")).time,
+    ).toBeCloseTo(31.2, 0);
   });
 
   test("offline, Play on a song that is not downloaded says so and changes nothing", async () => {

@@ -10,6 +10,9 @@ import type { Track } from "../track";
 export const END_MARGIN_SEC = 0.05;
 const SAME_SEC = 0.005;
 
+const isRunning = ({ isOn, condition, playhead }: Voice): boolean =>
+  isOn && condition === "ready" && !playhead.isSeeking;
+
 /**
  * Two files that run beat for beat with one of them muted, so that a switch
  * waits for neither a seek nor the network.
@@ -50,16 +53,16 @@ export class Pair {
       const source = sourceOf(this.state, id);
       const old: Voice | undefined = this.voices[side];
       const stays =
-        old?.trackId === id &&
-        !(retry && old.hasFailed) &&
-        !mustChangeCopy(old.source.copy, source?.copy, isWaiting);
+        old?.source.trackId === id &&
+        !(retry && old.condition === "failed") &&
+        !mustChangeCopy(old.source.copy, source, isWaiting);
       if (stays || !source) continue;
-      this.voices[side] = new Voice(id, source, this.onStatus);
+      this.voices[side] = new Voice(source, this.onStatus);
       if (old) this.place(this.voices[side], old.playhead.sec);
       old?.close();
     }
     this.muted.playhead.setVolume(0);
-    this.heard.playhead.setVolume(volumeOf(this.state, this.heard.trackId));
+    this.heard.playhead.setVolume(volumeOf(this.state));
   }
 
   seekTo(sec: number): void {
@@ -73,7 +76,7 @@ export class Pair {
     const { heard, muted } = this;
     const { sec, runs } = this.counterpart();
     const aheadSec = muted.playhead.sec - sec;
-    const isOut = muted.isRunning
+    const isOut = isRunning(muted)
       ? this.drift.isOut(aheadSec)
       : Math.abs(aheadSec) > SAME_SEC;
     if (isOut) muted.playhead.seekTo(sec);
@@ -89,7 +92,7 @@ export class Pair {
     const { heard, muted } = this;
     const { sec, runs } = this.counterpart();
     const aheadSec = muted.playhead.sec - sec;
-    if (!heard.isRunning || !muted.isRunning) this.drift.restart();
+    if (![heard, muted].every(isRunning)) this.drift.restart();
     if (muted.isOn) this.placedSec = Infinity;
     const leadSec = runs ? this.drift.follow(aheadSec) : null;
     if (leadSec !== null) muted.playhead.seekTo(sec + leadSec);
@@ -100,10 +103,6 @@ export class Pair {
     );
     if (!muted.isOn && missSec > SAME_SEC) this.place(muted, sec);
     return [heard.run(isOn), muted.run(isOn && runs)].includes(true);
-  }
-
-  close(): void {
-    for (const side of SIDES) this.voices[side].close();
   }
 
   /** Where the muted side belongs, and whether it moves along with the heard one. */

@@ -1,4 +1,4 @@
-import type { AudioPlaylist } from "./audio";
+import type { AudioPlaylist } from "expo-audio";
 
 /** A phone joins its tracks and keeps its controls by itself; see the web twin. */
 export function bridgeTracks(_: AudioPlaylist | null, _isOn: boolean): void {}

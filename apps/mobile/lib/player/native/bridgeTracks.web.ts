@@ -1,12 +1,13 @@
-import { Asset } from "expo-asset";
+import type { AudioPlaylist } from "expo-audio";
 
-import silenceFile from "@/assets/silence.mp3";
-import type { AudioPlaylist } from "./audio";
 import { elementsOf } from "./elements.web";
+import { silenceFile } from "./silenceFile";
 
 /** Less than an element needs to sound after play(), which is 75 ms on Linux. */
 const LEAD_MS = 45;
 const LONGEST_TICK_MS = 600;
+/** Chromium gives no controls to a short file. */
+const LOOP_SEC = 30;
 
 let silence: HTMLAudioElement | null = null;
 let timer: ReturnType<typeof setTimeout> | undefined;
@@ -24,7 +25,7 @@ function retainControls(isRetained: boolean, isOn: boolean): void {
     silence?.pause();
   } else {
     silence ??= Object.assign(document.createElement("audio"), {
-      src: Asset.fromModule(silenceFile).uri,
+      src: silenceFile(LOOP_SEC),
       loop: true,
     });
     if (!silence.paused || silence.error) return;

@@ -1,4 +1,4 @@
-import type { Playable } from "./audio";
+import type { Playable } from "./status";
 
 /** Private to expo-audio's web classes. The browser tests fail if they move. */
 type Fields = Partial<

@@ -1,4 +1,4 @@
-import type { AudioMetadata } from "./audio";
+import type { AudioMetadata } from "expo-audio";
 
 /** Both phones cancel a picture that is overtaken; see the web twin. */
 export function paceArtwork(

@@ -1,4 +1,4 @@
-import type { AudioMetadata } from "./audio";
+import type { AudioMetadata } from "expo-audio";
 
 const SETTLE_MS = 400;
 

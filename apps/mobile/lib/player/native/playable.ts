@@ -1,6 +1,6 @@
 import { Platform } from "react-native";
 
-import type { Condition, Playable, Status } from "./audio";
+import type { Condition, Playable, Status } from "./status";
 
 function conditionOf(status: Playable["currentStatus"]): Condition {
   if (status.isLoaded) return status.isBuffering ? "buffering" : "ready";
@@ -14,12 +14,14 @@ function conditionOf(status: Playable["currentStatus"]): Condition {
 export function readStatus(playable: Playable): Status {
   const status = playable.currentStatus;
   const condition = conditionOf(status);
+  const leftSec = status.duration - status.currentTime;
   return {
     index: "currentIndex" in status ? status.currentIndex : 0,
     // AVPlayerItem's time is NaN until the item is ready.
     positionSec: status.currentTime || 0,
     condition,
     playing: condition === "ready" ? status.playing : null,
+    isAtEnd: !status.playing && status.duration > 0 && leftSec < 0.05,
   };
 }
 

@@ -1,5 +1,5 @@
-import type { Condition, Playable, Status } from "./audio";
 import { elementsOf } from "./elements.web";
+import type { Condition, Playable, Status } from "./status";
 
 /** −140 dB. Chromium moves a muted element to another clock, and a pair drifts. */
 const INAUDIBLE = 1e-7;
@@ -28,6 +28,7 @@ export function readStatus(playable: Playable): Status {
     positionSec: playable.currentTime,
     condition: media ? conditionOf(media) : "stopped",
     playing: media ? isPlaying(media) : null,
+    isAtEnd: !!media?.ended,
   };
 }
 

@@ -1,7 +1,7 @@
 import { Platform } from "react-native";
 
-import type { Playable, Status } from "./audio";
 import { seekIn, setVolume } from "./playable";
+import type { Playable, Status } from "./status";
 
 const JUMP_SEC = 1.5;
 
@@ -51,6 +51,8 @@ export class Playhead {
       if (condition !== "opening") this.sendSeek();
       return false;
     }
+    // A player that has no file answers 0, and the place must outlast that.
+    if (condition === "opening") positionSec = this.last.sec;
     const didJump =
       positionSec < this.last.sec - JUMP_SEC ||
       positionSec > this.sec + JUMP_SEC;

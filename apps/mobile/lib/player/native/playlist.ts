@@ -1,23 +1,28 @@
 import { Platform } from "react-native";
+import { createAudioPlaylist, type AudioPlaylist } from "expo-audio";
 
-import {
-  closePlaylist,
-  openPlaylist,
-  prepareAudioSession,
-  type AudioMetadata,
-  type AudioPlaylist,
-  type Condition,
-  type Status,
-} from "./audio";
 import { bridgeTracks } from "./bridgeTracks";
-import { LockScreen } from "./lockScreen";
+import type { LockScreen } from "./lockScreen";
 import { readStatus } from "./playable";
 import { Playhead } from "./playhead";
-import type { Move, PlaylistStatus, Slot, Surroundings } from "./slots";
+import {
+  TICK_MS,
+  type Condition,
+  type PlaylistStatus,
+  type Slot,
+  type Status,
+} from "./status";
 
 const END_MARGIN_SEC = 0.5;
 const isIos = Platform.OS === "ios";
 const isAndroid = Platform.OS === "android";
+
+export interface Window {
+  behind: Slot[];
+  current: Slot;
+  ahead: Slot[];
+  repeatsOne?: boolean;
+}
 
 /**
  * Some slots, held in the native playlist, which advances and obeys the
@@ -25,15 +30,11 @@ const isAndroid = Platform.OS === "android";
  * or before it, so only a load touches that part.
  */
 export class Playlist {
-  /** While a phone waits for data, it obeys a pause but does not report it. */
-  readonly hidesPauses = Platform.OS !== "web";
+  native: AudioPlaylist | null = null;
+  playhead: Playhead | null = null;
   wantsToPlay = false;
-  isGuarded = false;
-  private opened: {
-    native: AudioPlaylist;
-    playhead: Playhead;
-    lockScreen: LockScreen;
-  } | null = null;
+  /** A phone that waits for data obeys a pause, but does not report it. */
+  mayHidePause = false;
   /** Dead playlists keep Android's service alive until the new one has it. */
   private retired: AudioPlaylist[] = [];
   private slots: Slot[] = [];
@@ -41,62 +42,43 @@ export class Playlist {
   private condition: Condition = "stopped";
   /** iOS answers with its last index for as long as it has no current item. */
   private staleIndex: number | null = null;
-  private isPauseHidden = false;
   private wasSounding = false;
   private didFinish = false;
-  private hasSession = false;
 
   constructor(
+    private readonly lockScreen: LockScreen,
     /** Something may have changed: `look` says what. */
     private readonly onStatus: () => void,
-    private readonly describe: () => AudioMetadata | undefined,
   ) {}
-
-  get native(): AudioPlaylist | null {
-    return this.opened?.native ?? null;
-  }
 
   get slot(): Slot | undefined {
     return this.slots[this.index];
   }
 
-  get isSeeking(): boolean {
-    return this.opened?.playhead.isSeeking ?? false;
+  get isParked(): boolean {
+    return this.slot?.copy === null;
   }
 
-  get mayHidePause(): boolean {
-    return this.hidesPauses && (this.isPauseHidden || !this.slot);
-  }
-
-  /** A headset's Previous is a seek to 0 there, which a scrubber's would look like. */
-  private get takesSeekForPrevious(): boolean {
-    return isAndroid && this.isGuarded;
-  }
-
-  load(
-    current: Slot,
-    around: Surroundings,
-    atSec: number,
-    play: boolean,
-  ): void {
+  load(window: Window, atSec: number, play: boolean): void {
+    const { behind, current, ahead } = window;
     // With no slot behind, the system's Previous would go unnoticed.
-    const behind = around.behind.length > 0 ? around.behind : [current];
-    this.slots = [...behind, current, ...around.ahead];
-    this.index = behind.length;
-    const uris = this.slots.map(({ uri }) => uri);
+    this.slots = [
+      ...(behind.length > 0 ? behind : [current]),
+      current,
+      ...ahead,
+    ];
+    this.index = behind.length || 1;
+    const sources = this.slots.map(({ uri }) => ({ uri }));
     // Android prepares a playlist only when it is made.
     if (isAndroid && this.isStopped()) this.retire();
-    if (this.native) {
-      this.native.clear();
-      for (const uri of uris) this.native.add({ uri });
-    }
-    (this.opened ??= this.open(uris)).native.skipTo(this.index);
+    this.native?.clear();
+    for (const source of sources) this.native?.add(source);
+    (this.native ??= this.open(sources)).skipTo(this.index);
     this.wantsToPlay = this.wasSounding = this.didFinish = false;
     this.staleIndex = isIos ? 0 : null;
-    this.isGuarded = around.isGuarded;
-    this.begin(around, atSec);
+    this.begin(window, atSec);
     // Android grants audio focus in the background only to the lock screen's owner.
-    this.showOnLockScreen();
+    this.lockScreen.show(this.native);
     if (play) this.play();
   }
 
@@ -105,68 +87,62 @@ export class Playlist {
    * On iOS only `next` does that. A dead playlist has no wish left: the new one
    * plays only if a track sounded right up to the error.
    */
-  moveOn(current: Slot, around: Surroundings, atSec: number): void {
+  moveOn(window: Window, atSec: number): void {
     const { native, slot } = this;
     if (!native || !slot || this.condition === "failed") {
-      const play = this.wasSounding && Boolean(slot?.copy);
-      return this.load(current, around, atSec, play);
+      return this.load(window, atSec, this.wasSounding && !!slot);
     }
-    this.mute();
+    this.playhead?.setVolume(0);
     if (isIos) this.staleIndex ??= this.index;
-    // So that the system's Previous still reaches only silence.
-    const added = this.isGuarded ? [...around.behind, current] : [current];
-    for (const { uri } of added) native.add({ uri });
-    this.slots.push(...added);
+    this.append([...window.behind, window.current]);
     for (; this.index < this.slots.length - 1; this.index++) native.next();
-    this.begin(around, atSec);
+    this.begin(window, atSec);
   }
 
   /** Replaces what differs after the current slot, which plays on. */
-  surround({ ahead, repeatsOne, volume }: Surroundings): void {
-    if (!this.opened || !this.slot) return;
-    const { native, playhead } = this.opened;
-    const wanted = [...this.slots.slice(0, this.index + 1), ...ahead];
-    const firstChange = this.slots.findIndex(
-      ({ uri }, at) => uri !== wanted[at]?.uri,
-    );
-    const same = firstChange < 0 ? this.slots.length : firstChange;
+  surround({ ahead, repeatsOne }: Pick<Window, "ahead" | "repeatsOne">): void {
+    const { native, slots } = this;
+    if (!native || !this.slot) return;
+    const wanted = [...slots.slice(0, this.index + 1), ...ahead];
+    let same = 0;
+    while (same < slots.length && slots[same]!.uri === wanted[same]?.uri)
+      same++;
     // "Repeat all" needs no native loop: the slots already go round.
     native.loop = repeatsOne ? "single" : "none";
-    for (let at = this.slots.length - 1; at >= same; at--) native.remove(at);
-    for (const { uri } of wanted.slice(same)) native.add({ uri });
-    this.slots = wanted;
-    playhead.setVolume(volume);
+    for (let at = slots.length - 1; at >= same; at--) native.remove(at);
+    this.slots = wanted.slice(0, same);
+    this.append(wanted.slice(same));
   }
 
   /** Asks the playlist itself: an event may date from before the last edit. */
   look(): PlaylistStatus | null {
-    if (!this.opened || !this.slot) return null;
-    const status = readStatus(this.opened.native);
-    if (status.index === this.staleIndex && status.condition === "opening") {
-      status.index = this.index;
-    } else {
-      this.staleIndex = null;
-    }
-    const { move, didJump } = this.followPlace(status, this.opened.playhead);
+    const { native, playhead, didFinish } = this;
+    if (!native || !playhead || !this.slot) return null;
+    const status = readStatus(native);
+    const isStale =
+      status.index === this.staleIndex && status.condition === "opening";
+    if (isStale) status.index = this.index;
+    else this.staleIndex = null;
+    const { move, didJump } = this.followPlace(status, playhead);
     const wasStuck = this.wantsToPlay && this.condition !== "ready";
     const hadFailed = this.condition === "failed";
-    const isParked = !this.slot.copy && status.condition !== "stopped";
-    if (!hadFailed || status.condition !== "stopped") {
-      this.condition = isParked ? "parked" : status.condition;
-    }
-    this.isPauseHidden = status.playing === null;
+    if (!hadFailed || status.condition !== "stopped")
+      this.condition = status.condition;
+    this.mayHidePause = status.playing === null && Platform.OS !== "web";
     this.wish(status.playing ?? this.wantsToPlay);
     // These moves stop a playlist that was waiting for data.
     if (move && wasStuck && (isIos ? move.steps < 0 : hadFailed)) this.play();
     if (status.condition === "ready") this.closeRetired();
-    bridgeTracks(this.native, this.wantsToPlay);
-    const { slot, condition, didFinish } = this;
+    bridgeTracks(native, this.wantsToPlay);
     this.didFinish = false;
+    const { slot, condition } = this;
+    const positionSec = Math.min(playhead.sec, slot.durationSec);
+    const wantsToPlay = this.wantsToPlay && condition !== "stopped";
     return {
       slot,
       condition,
-      positionSec: Math.min(this.opened.playhead.sec, slot.durationSec),
-      wantsToPlay: this.wantsToPlay && condition !== "stopped",
+      positionSec,
+      wantsToPlay,
       move,
       didJump,
       didFinish,
@@ -180,40 +156,25 @@ export class Playlist {
   }
 
   pause(): void {
-    this.wantsToPlay = false;
+    this.wish(false);
     this.native?.pause();
     this.onStatus();
   }
 
   /** Android gives a headset's buttons to whichever player was started last. */
   takeButtons(): void {
-    if (!isAndroid || !this.wantsToPlay) return;
-    this.native?.pause();
+    if (!isAndroid) return;
+    this.pause();
     this.play();
-  }
-
-  seekTo(sec: number): void {
-    this.opened?.playhead.seekTo(sec);
-    this.onStatus();
-  }
-
-  mute(): void {
-    this.opened?.playhead.setVolume(0);
   }
 
   /** Moves on, if that entry's own audio is what the playlist has preloaded. */
   advanceTo(key: number): boolean {
     const next = this.slots[this.index + 1];
-    if (next?.key !== key || !next.copy) return false;
+    if (this.condition !== "ready" || next?.key !== key) return false;
     this.native?.next();
     this.onStatus();
     return true;
-  }
-
-  showOnLockScreen(): void {
-    const metadata = this.opened && this.describe();
-    if (!metadata) return;
-    this.opened?.lockScreen.show(metadata, !this.takesSeekForPrevious);
   }
 
   /** Empties the playlist but keeps the lock screen. */
@@ -232,44 +193,50 @@ export class Playlist {
   private followPlace(
     status: Status,
     playhead: Playhead,
-  ): { move: Move | null; didJump: boolean } {
+  ): Pick<PlaylistStatus, "move" | "didJump"> {
     const fromSec = playhead.sec;
     const ranOut = fromSec >= this.slot!.durationSec - END_MARGIN_SEC;
     let steps = status.index - this.index;
     // AVQueuePlayer passes silently over every item that fails to load.
     const wasHeard =
       ranOut || !["opening", "buffering"].includes(this.condition);
-    const unheard = this.slots
-      .slice(this.index + Number(wasHeard), status.index)
-      .filter(({ copy }) => isIos && copy);
+    const passed = this.slots.slice(
+      this.index + Number(wasHeard),
+      status.index,
+    );
     this.index = status.index;
     if (steps !== 0) playhead.restart();
     const didJump = playhead.follow(status) && steps === 0;
-    const isRestart = didJump && !ranOut && status.positionSec < 1.5;
-    if (isRestart && this.takesSeekForPrevious) steps = -1;
+    const isRestart = didJump && status.positionSec < 1.5;
+    if (isRestart && this.lockScreen.takesSeekForPrevious) steps = -1;
     if (steps === 0) return { move: null, didJump };
-    const isAtHead = this.index === 0;
-    const move = { steps, fromSec, ranOut, isAtHead, unheard };
+    const unheard = isIos ? passed : [];
+    const move = { steps, fromSec, ranOut, isAtHead: !this.index, unheard };
     return { move, didJump: false };
   }
 
-  private begin(around: Surroundings, atSec: number): void {
-    this.condition = this.slot?.copy ? "opening" : "parked";
-    this.isPauseHidden = true;
-    this.opened?.playhead.restart();
-    if (atSec > 0) this.seekTo(atSec);
-    this.surround(around);
+  private append(slots: Slot[]): void {
+    for (const { uri } of slots) this.native?.add({ uri });
+    this.slots.push(...slots);
+  }
+
+  private begin(window: Window, atSec: number): void {
+    this.condition = "opening";
+    this.mayHidePause = Platform.OS !== "web";
+    this.playhead?.restart();
+    if (atSec > 0) this.playhead?.seekTo(atSec);
+    this.playhead?.setVolume(this.isParked ? 0 : 1);
+    this.surround(window);
     this.onStatus();
   }
 
   private wish(wantsToPlay: boolean): void {
     this.wantsToPlay = wantsToPlay;
-    if (wantsToPlay && !this.hasSession) prepareAudioSession();
-    this.hasSession ||= wantsToPlay;
+    if (wantsToPlay) this.lockScreen.prepare();
   }
 
-  private open(uris: string[]): NonNullable<Playlist["opened"]> {
-    const native = openPlaylist(uris);
+  private open(sources: { uri: string }[]): AudioPlaylist {
+    const native = createAudioPlaylist({ sources, updateInterval: TICK_MS });
     native.addListener("playlistStatusUpdate", (status) => {
       if (native !== this.native) return;
       if (status.isBuffering) this.wasSounding = false;
@@ -280,8 +247,8 @@ export class Playlist {
       this.didFinish ||= status.didJustFinish && status.trackCount > 0;
       this.onStatus();
     });
-    const playhead = new Playhead(native);
-    return { native, playhead, lockScreen: new LockScreen(native) };
+    this.playhead = new Playhead(native);
+    return native;
   }
 
   private isStopped(): boolean {
@@ -289,12 +256,16 @@ export class Playlist {
   }
 
   private retire(): void {
-    this.opened?.playhead.restart();
+    this.playhead?.restart();
     if (this.native) this.retired.push(this.native);
-    this.opened = null;
+    this.native = this.playhead = null;
   }
 
   private closeRetired(): void {
-    this.retired.splice(0).forEach(closePlaylist);
+    for (const native of this.retired.splice(0)) {
+      native.pause();
+      native.destroy();
+      native.release();
+    }
   }
 }

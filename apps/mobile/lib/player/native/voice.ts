@@ -1,26 +1,34 @@
+import { createAudioPlayer, type AudioPlayer } from "expo-audio";
+
 import type { Source } from "../sources";
-import { closePlayer, openPlayer, type Status } from "./audio";
 import { readStatus } from "./playable";
 import { Playhead } from "./playhead";
+import { TICK_MS, type Condition, type Status } from "./status";
 
-/** One file in a player of its own, which holds no lock screen. */
+const OPTIONS = {
+  updateInterval: TICK_MS,
+  // Else iOS ends the audio session on a pause, which stops a loading playlist.
+  keepAudioSessionActive: true,
+  // An AirPlay receiver would take over one file, and ignore its level.
+  allowsExternalPlayback: false,
+};
+
+/** One file in a player of its own, which reports errors and holds no lock screen. */
 export class Voice {
+  readonly native: AudioPlayer;
   readonly playhead: Playhead;
-  hasFailed = false;
   isOn = false;
-  private readonly native;
+  private hasFailed = false;
   private status: Status | null = null;
 
   constructor(
-    readonly trackId: string,
     readonly source: Source,
     onStatus: () => void,
   ) {
-    const native = (this.native = openPlayer(source.uri));
-    this.playhead = new Playhead(native);
-    this.playhead.setVolume(0);
+    this.native = createAudioPlayer({ uri: source.uri }, OPTIONS);
+    this.playhead = new Playhead(this.native);
     let last = "";
-    native.addListener("playbackStatusUpdate", (status) => {
+    this.native.addListener("playbackStatusUpdate", (status) => {
       const { error, playing, isLoaded, isBuffering } = status;
       this.hasFailed ||= Boolean(error);
       // A mere tick is not worth a look: the playlist's come often enough.
@@ -30,12 +38,12 @@ export class Voice {
     });
   }
 
-  get isReady(): boolean {
-    return this.status?.condition === "ready";
+  get condition(): Condition {
+    return this.hasFailed ? "failed" : (this.status?.condition ?? "opening");
   }
 
-  get isRunning(): boolean {
-    return this.isReady && !!this.status?.playing && !this.playhead.isSeeking;
+  get hasEnded(): boolean {
+    return !!this.status?.isAtEnd && !this.playhead.isSeeking;
   }
 
   /**
@@ -44,25 +52,26 @@ export class Voice {
    */
   look(): boolean | null {
     const before = this.status?.playing;
-    const { playing } = (this.status = readStatus(this.native));
+    const { playing, isAtEnd } = (this.status = readStatus(this.native));
     this.playhead.follow(this.status);
-    if (playing === null || playing === this.isOn || before !== this.isOn) {
-      return null;
-    }
+    // Else Android would play on by itself after a seek, and the others would not.
+    if (this.hasEnded) this.run(false);
+    if (isAtEnd || playing !== !this.isOn || before !== this.isOn) return null;
     return (this.isOn = playing);
   }
 
   /** Says whether that started it. */
-  run(isOn: boolean): boolean {
+  run(wish: boolean): boolean {
+    const isOn = wish && !this.hasEnded;
     if (isOn === this.isOn) return false;
-    this.isOn = isOn;
-    if (isOn) this.native.play();
-    else this.native.pause();
-    return isOn;
+    this.native[isOn ? "play" : "pause"]();
+    return (this.isOn = isOn);
   }
 
   close(): void {
     this.playhead.restart();
-    closePlayer(this.native);
+    this.native.pause();
+    this.native.remove();
+    this.native.release();
   }
 }

@@ -1,58 +1,40 @@
-import { volumeOf } from "../loudness";
-import {
-  guardedBy,
-  REACH,
-  silentSlot,
-  type Slot,
-  type Surroundings,
-} from "../native/slots";
+import { Platform } from "react-native";
+
+import type { Window } from "../native/playlist";
+import type { Slot } from "../native/status";
 import { sourceOf } from "../sources";
-import { usePlaybackSettings, type PlayerState } from "../state";
+import type { PlayerState } from "../state";
+import type { Track } from "../track";
 import { currentEntry, neighbours, type QueueEntry } from "./queue";
+
+/**
+ * Slots on each side of the current one. iOS rebuilds every later item on each
+ * Previous, so it is bounded. The web refetches its preloaded track on every
+ * edit, and there JavaScript never lags behind a skip.
+ */
+export const REACH =
+  Platform.OS === "web" ? { behind: 3, ahead: 1 } : { behind: 20, ahead: 20 };
 
 const UNKNOWN_LENGTH_SEC = 3600;
 
-const lengthOf = (state: PlayerState, { trackId }: QueueEntry): number =>
-  state.tracks[trackId]?.durationSec ?? UNKNOWN_LENGTH_SEC;
+export const lengthOf = (track: Track | undefined): number =>
+  track?.durationSec ?? UNKNOWN_LENGTH_SEC;
 
-/** Null if the entry has no source. */
-export function slotOf(
-  state: PlayerState,
-  entry = currentEntry(state.queue),
-): Slot | null {
-  const source = entry && sourceOf(state, entry.trackId);
-  if (!source) return null;
-  return { ...source, key: entry.key, durationSec: lengthOf(state, entry) };
-}
-
-/** Silence of the current entry's length. */
-export function silenceOf(state: PlayerState): Slot | null {
-  const entry = currentEntry(state.queue);
-  return entry ? silentSlot(entry.key, lengthOf(state, entry)) : null;
-}
-
-/** Whether a skip does more than start another track from its beginning. */
-function needsGuards({ queue }: PlayerState): boolean {
-  const { carCheck } = usePlaybackSettings.getState();
-  return carCheck || queue.entries.some(({ matched }) => matched);
-}
-
-export function surroundingsOf(state: PlayerState): Surroundings {
-  const { queue } = state;
-  const slots = (direction: 1 | -1): Slot[] =>
-    neighbours(queue, direction, REACH.behind).flatMap(
-      (entry) => slotOf(state, entry) ?? [],
-    );
-  const silence = needsGuards(state) && silenceOf(state);
-  return {
-    repeatsOne: queue.repeat === "one",
-    volume: volumeOf(state, currentEntry(queue)?.trackId),
-    ...(silence
-      ? guardedBy(silence, neighbours(queue, 1, REACH.ahead).length)
-      : {
-          behind: slots(-1).reverse(),
-          ahead: slots(1).slice(0, REACH.ahead),
-          isGuarded: false,
-        }),
+/** The part of the queue that the playlist holds. Null if the track has no source. */
+export function windowOf(state: PlayerState): Window | null {
+  const { queue, tracks } = state;
+  const slotOf = ({ key, trackId }: QueueEntry): Slot | [] => {
+    const source = sourceOf(state, trackId);
+    return source
+      ? { ...source, key, durationSec: lengthOf(tracks[trackId]) }
+      : [];
   };
+  const [current] = [currentEntry(queue) ?? []].flat().flatMap(slotOf);
+  const behind = neighbours(queue, -1, REACH.behind).flatMap(slotOf).reverse();
+  const ahead = neighbours(queue, 1, REACH.behind)
+    .flatMap(slotOf)
+    .slice(0, REACH.ahead);
+  return current
+    ? { behind, current, ahead, repeatsOne: queue.repeat === "one" }
+    : null;
 }

@@ -1,6 +1,6 @@
 import { ApiError } from "@/lib/http/apiError";
 import { api } from "@/lib/http/client";
-import { closePlayer, openPlayer } from "../native/audio";
+import { Voice } from "../native/voice";
 import type { Source } from "../sources";
 
 const PROBE_TIMEOUT_MS = 8000;
@@ -46,25 +46,24 @@ export async function diagnose(track: Suspect): Promise<Diagnosis> {
 export async function examine(track: Suspect): Promise<Diagnosis> {
   const answer = await diagnose(track);
   const source = answer === "served" && track.source();
-  if (!source || !(await failsToOpen(source.uri))) return answer;
+  if (!source || !(await failsToOpen(source))) return answer;
   // The network may have gone in between.
   const second = await diagnose(track);
   return second === "served" ? "refused" : second;
 }
 
-/** In a player of its own: iOS's playlist reports no error, and Android's dies of one. */
-function failsToOpen(uri: string): Promise<boolean> {
-  const player = openPlayer(uri);
-  let timer: ReturnType<typeof setTimeout>;
-  return new Promise<boolean>((resolve) => {
-    timer = setTimeout(() => resolve(false), PROBE_TIMEOUT_MS);
-    player.addListener("playbackStatusUpdate", ({ error, isLoaded }) => {
-      if (error || isLoaded) resolve(Boolean(error));
-    });
-  }).finally(() => {
-    clearTimeout(timer);
-    closePlayer(player);
+/** In a voice: iOS's playlist reports no error, and Android's dies of one. */
+async function failsToOpen(source: Source): Promise<boolean> {
+  let end = (): void => {};
+  const voice: Voice = new Voice(source, () => {
+    voice.look();
+    if (["ready", "failed"].includes(voice.condition)) end();
   });
+  const timer = setTimeout(() => end(), PROBE_TIMEOUT_MS);
+  await new Promise<void>((resolve) => (end = resolve));
+  clearTimeout(timer);
+  voice.close();
+  return voice.condition === "failed";
 }
 
 function diagnosisOf(error: unknown): Diagnosis {

@@ -1,8 +1,9 @@
 import { toast } from "@/lib/device/prompts";
-import type { Condition } from "../native/audio";
+import type { Later } from "../mode";
 import { currentEntry, jumpTo } from "../queue/queue";
 import { sourceOf } from "../sources";
-import { currentTrack, type PlayerState } from "../state";
+import { currentTrack, isOn, type PlayerState } from "../state";
+import type { Tracks } from "../tracks";
 import type { Place, Transport } from "../transport";
 import { diagnose, examine, type Diagnosis } from "./diagnosis";
 import { Skipper } from "./skipper";
@@ -13,20 +14,23 @@ export const WAIT_AT_MOST_MS = 3 * 60_000;
 const SAME_PLACE_SEC = 2;
 
 /** How many checks a track gets, with the server up, before a new load. */
-const PATIENCE = { unloaded: 0, afterOutage: 1, opening: 5, buffering: 10 };
+const PATIENCE = {
+  failed: 0,
+  stopped: 0,
+  opening: 5,
+  buffering: 10,
+  ready: 10,
+};
 
 /** One stretch of waiting for one entry. */
 interface Wait {
   key: number;
   sinceMs: number;
   checks: number;
-  /** The track's own condition, when it was last loaded. */
-  trouble?: Condition;
   /** Whether the server was out of reach since the last load. */
   sawOutage?: boolean;
   isChecking?: boolean;
   dueAtMs: number;
-  timer?: ReturnType<typeof setTimeout>;
 }
 
 /**
@@ -37,15 +41,15 @@ export class Recovery {
   private readonly skipper: Skipper;
   private hadFailed = false;
   private wait: Wait | null = null;
+  private timer: ReturnType<typeof setInterval> | undefined;
   private retried: Place | null = null;
   private abandoned: Place | null = null;
 
   constructor(
     private readonly state: PlayerState,
     private readonly transport: Transport,
-    private readonly renew: () => Promise<unknown>,
-    /** Runs a step as an event of its own, once an answer or a timer has come. */
-    private readonly later: (step: () => void) => void,
+    private readonly tracks: Tracks,
+    private readonly later: Later,
   ) {
     this.skipper = new Skipper(state, transport);
   }
@@ -57,22 +61,19 @@ export class Recovery {
     const { condition, playlist } = transport;
     const hasJustFailed = condition === "failed" && !this.hadFailed;
     this.hadFailed = condition === "failed";
-    const key = state.comparison ? undefined : currentEntry(state.queue)?.key;
-    if (key === undefined || state.phase !== "buffering") {
+    const key = this.awaitedKey;
+    if (key === undefined) {
+      this.endWait();
       // Android can look stopped for a moment before it reports its error.
-      if (condition === "stopped") return this.endWait();
-      if (state.phase === "paused") this.retried = null;
+      if (condition === "stopped" && playlist.slot) return;
+      if (!isOn(state)) this.retried = null;
       this.skipper.inARow = 0;
       // iOS passes over what it cannot load while paused, too.
       if (condition !== "opening") this.abandoned = null;
-      return this.endWait();
+      return;
     }
     const wait = this.wait?.key === key ? this.wait : this.beginWait(key);
-    if (condition !== "parked") wait.trouble = condition;
-    if (condition === "failed" && playlist.mayHidePause) {
-      return this.replaceDead();
-    }
-    if (condition === "parked" && playlist.mayHidePause) return;
+    if (condition === "failed" && this.mustPark) return this.replaceDead(key);
     // Android runs no timers in the background, so reports serve as its clock.
     if (hasJustFailed || Date.now() >= wait.dueAtMs) this.checkNow();
   }
@@ -81,26 +82,39 @@ export class Recovery {
     const { wait } = this;
     if (!wait || wait.isChecking) return;
     wait.isChecking = true;
-    const isSuspect = this.transport.condition === "parked" && wait.trouble;
-    const method = isSuspect && !wait.sawOutage ? examine : diagnose;
-    this.ask(method, wait.key, (answer) => {
+    this.ask(diagnose, wait.key, (answer) => {
       wait.isChecking = false;
+      wait.dueAtMs = Date.now() + CHECK_EVERY_MS;
       // The playlist may have recovered, moved or been paused meanwhile.
-      const isSame = currentEntry(this.state.queue)?.key === wait.key;
-      if (this.wait !== wait || !isSame) return;
-      if (this.state.phase !== "buffering") return;
-      this.checkIn(wait, CHECK_EVERY_MS);
-      this.respond(wait, answer);
+      if (this.wait === wait && this.awaitedKey === wait.key)
+        this.respond(wait, answer);
     });
   }
 
   endWait(): void {
-    clearTimeout(this.wait?.timer);
+    clearInterval(this.timer);
     this.wait = null;
   }
 
-  private trackIdOf(key: number): string {
-    return currentEntry(jumpTo(this.state.queue, key))?.trackId ?? "";
+  private get awaitedKey(): number | undefined {
+    const { comparison, phase, queue } = this.state;
+    return phase === "buffering" && !comparison
+      ? currentEntry(queue)?.key
+      : undefined;
+  }
+
+  /** A phone has to be parked before its own player gives up. */
+  private get mustPark(): boolean {
+    const { mayHidePause, isParked } = this.transport.playlist;
+    return mayHidePause && !isParked;
+  }
+
+  private beginWait(key: number): Wait {
+    this.endWait();
+    this.timer = setInterval(() => this.later(), CHECK_EVERY_MS / 3);
+    const sinceMs = Date.now();
+    const dueAtMs = this.mustPark ? 0 : sinceMs + CHECK_EVERY_MS;
+    return (this.wait = { key, sinceMs, dueAtMs, checks: 0 });
   }
 
   private ask(
@@ -108,21 +122,55 @@ export class Recovery {
     key: number,
     respond: (answer: Diagnosis) => void,
   ): void {
-    const id = this.trackIdOf(key);
-    const source = () => sourceOf(this.state, id);
-    void method({ source, renew: this.renew }).then((answer) =>
-      this.later(() => this.state.comparison ?? respond(answer)),
+    const { state, tracks } = this;
+    const id = currentEntry(jumpTo(state.queue, key))?.trackId;
+    const source = () => sourceOf(state, id);
+    void method({ source, renew: () => tracks.refetch() }).then((answer) =>
+      this.later(() => state.comparison ?? respond(answer)),
     );
+  }
+
+  private respond(wait: Wait, answer: Diagnosis): void {
+    const { state, transport } = this;
+    const { positionSec, condition } = transport;
+    if (Date.now() - wait.sinceMs > WAIT_AT_MOST_MS) {
+      transport.pause();
+      return toast(
+        "The connection was gone for a while, so playback is paused.",
+      );
+    }
+    const patience = Math.min(
+      PATIENCE[condition],
+      wait.sawOutage ? 1 : Infinity,
+    );
+    if (answer === "served" && wait.checks++ < patience) return;
+    wait.checks = 0;
+    wait.sawOutage = answer === "unreachable";
+    if (wait.sawOutage || answer === "renewed") this.retried = null;
+    if (wait.sawOutage) {
+      if (positionSec === 0 && this.skipper.skipToDownload()) return;
+      return void (this.mustPark && transport.park(state.queue, positionSec));
+    }
+    const failedHereBefore =
+      this.retried?.key === wait.key &&
+      Math.abs(this.retried.positionSec - positionSec) < SAME_PLACE_SEC;
+    const isMerelySlow = answer === "served" && condition === "buffering";
+    if (failedHereBefore && !isMerelySlow) return this.skipper.skip();
+    this.retried = { key: wait.key, positionSec };
+    transport.carryOn(state.queue, positionSec);
   }
 
   /** The listener's own skips look like a silent failure, so the file is tried. */
   private lookInto(place: Place): void {
     const { state, transport } = this;
     const first = (this.abandoned ??= place);
-    const track = state.tracks[this.trackIdOf(place.key)];
+    const track = currentTrack({
+      ...state,
+      queue: jumpTo(state.queue, place.key),
+    });
     this.ask(examine, place.key, (answer) => {
-      if (!state.queue.entries.some(({ key }) => key === first.key)) return;
       const back = jumpTo(state.queue, first.key);
+      if (currentEntry(back)?.key !== first.key) return;
       if (answer === "unreachable" && this.abandoned === first) {
         this.abandoned = null;
         transport.park(back, first.positionSec);
@@ -134,81 +182,13 @@ export class Recovery {
     });
   }
 
-  private beginWait(key: number): Wait {
-    this.endWait();
-    const wait = { key, sinceMs: Date.now(), dueAtMs: 0, checks: 0 };
-    // A phone has to be parked before its own player gives up.
-    const { playlist, condition } = this.transport;
-    const isUrgent = playlist.hidesPauses || condition === "failed";
-    this.checkIn(wait, isUrgent ? 0 : CHECK_EVERY_MS);
-    return (this.wait = wait);
-  }
-
-  /** A check that is due is made at the next report, or else by the timer. */
-  private checkIn(wait: Wait, delayMs: number): void {
-    clearTimeout(wait.timer);
-    wait.dueAtMs = Date.now() + delayMs;
-    wait.timer = setTimeout(() => this.checkNow(), CHECK_EVERY_MS);
-  }
-
-  private respond(wait: Wait, answer: Diagnosis): void {
-    const { state, transport } = this;
-    if (Date.now() - wait.sinceMs > WAIT_AT_MOST_MS) {
-      transport.pause();
-      return toast(
-        "The connection was gone for a while, so playback is paused.",
-      );
-    }
-    if (answer === "served" && wait.checks++ < this.patience(wait)) return;
-    wait.checks = 0;
-    wait.sawOutage ||= answer === "unreachable";
-    if (answer === "unreachable" || answer === "renewed") this.retried = null;
-    if (transport.playlist.mayHidePause) {
-      // Asked again as soon as the silence shows whether it was paused.
-      this.checkIn(wait, 0);
-      if (transport.condition === "parked") return;
-      transport.park(state.queue, transport.positionSec);
-    } else if (answer !== "unreachable") {
-      this.retryOrSkip(wait, answer);
-    } else if (transport.positionSec === 0) {
-      this.skipper.skipToDownload();
-    }
-  }
-
-  private patience(wait: Wait): number {
-    const { condition } = this.transport;
-    if (condition === "failed" || condition === "parked") {
-      return PATIENCE.unloaded;
-    }
-    if (wait.sawOutage) return PATIENCE.afterOutage;
-    return condition === "opening" ? PATIENCE.opening : PATIENCE.buffering;
-  }
-
-  private retryOrSkip(wait: Wait, answer: Diagnosis): void {
-    const { positionSec, condition } = this.transport;
-    const failedHereBefore =
-      this.retried?.key === wait.key &&
-      Math.abs(this.retried.positionSec - positionSec) < SAME_PLACE_SEC;
-    const isMerelySlow = answer === "served" && wait.trouble === "buffering";
-    const isHopeless = answer === "refused" && condition === "parked";
-    if (isHopeless || (failedHereBefore && !isMerelySlow)) {
-      return this.skipper.skip();
-    }
-    this.retried = { key: wait.key, positionSec };
-    wait.sawOutage = false;
-    this.transport.load(this.state.queue, positionSec, true);
-  }
-
   /** Android's playlist is dead after an error, and deaf to a pause. */
-  private replaceDead(): void {
+  private replaceDead(key: number): void {
     const { state, transport } = this;
-    const track = currentTrack(state);
     transport.park(state.queue, transport.positionSec);
-    if (state.phase !== "paused") return;
-    this.ask(examine, currentEntry(state.queue)!.key, (answer) => {
-      if (state.phase !== "paused" || currentTrack(state)?.id !== track?.id) {
-        return;
-      }
+    if (isOn(state)) return;
+    this.ask(examine, key, (answer) => {
+      if (isOn(state) || currentEntry(state.queue)?.key !== key) return;
       if (answer === "refused") this.skipper.skip();
       else toast("Playback was cut off. Press Play to go on.");
     });

@@ -25,7 +25,7 @@ export class Skipper {
     const { queue } = this.state;
     const [next] = neighbours(queue, 1, 1);
     announceSkip(currentTrack(this.state)!);
-    if (!next || !this.hasMoreToTry()) this.transport.hold(queue, 0, false);
+    if (!next || !this.hasMoreToTry()) this.transport.hold(queue, 0);
     else this.transport.carryOn(jumpTo(queue, next.key), 0);
   }
 
@@ -37,14 +37,15 @@ export class Skipper {
   }
 
   /** Offline, a track that has not begun gives way to one that is downloaded. */
-  skipToDownload(): void {
+  skipToDownload(): boolean {
     const { queue } = this.state;
     const entry = neighbours(queue, 1, queue.entries.length).find(
       ({ trackId }) => sourceOf(this.state, trackId)?.copy === "download",
     );
-    if (!entry) return;
+    if (!entry) return false;
     announceSkip(currentTrack(this.state)!, `is not on this ${DEVICE_NOUN}`);
     this.transport.carryOn(jumpTo(queue, entry.key), 0);
+    return true;
   }
 
   private hasMoreToTry(): boolean {

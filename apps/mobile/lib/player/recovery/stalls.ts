@@ -1,6 +1,5 @@
 import { toast } from "@/lib/device/prompts";
 import { isOnline } from "@/lib/http/connection";
-import type { Mode } from "../mode";
 import { currentTrack, usePlaybackSettings, type PlayerState } from "../state";
 
 const STALLS_AT_MOST = 1;
@@ -23,7 +22,7 @@ export class Stalls {
   ) {}
 
   /** Called whenever the player has settled. */
-  follow({ positionSec, isSeeking }: Mode): void {
+  follow(positionSec: number, isSeeking: boolean): void {
     const { state } = this;
     const trackId = currentTrack(state)?.id;
     if (trackId !== this.trackId) {

@@ -7,6 +7,8 @@ export class AndroidPlaylist extends Playlist {
   playWhenReady = false;
   intendedPlayingState = false;
   triedSec = 0;
+  /** Known once an item has been ready, and kept through a seek in it. */
+  hasLength = false;
 
   get playing() {
     return this.state === "ready" && this.playWhenReady;
@@ -22,7 +24,7 @@ export class AndroidPlaylist extends Playlist {
       currentIndex: this.index,
       trackCount: this.sources.length,
       currentTime: this.time,
-      duration: this.isLoaded || this.time > 0 ? phone.durationOf(this.uri) : 0,
+      duration: this.hasLength ? phone.durationOf(this.uri) : 0,
       playing: isBuffering ? this.intendedPlayingState : this.playing,
       isLoaded: this.isLoaded || this.state === "ended",
       isBuffering,
@@ -33,6 +35,7 @@ export class AndroidPlaylist extends Playlist {
   enter(state) {
     if (this.state === "idle" || this.state === state) return;
     this.state = state;
+    this.hasLength ||= state === "ready";
     this.triedSec = 0;
     if (state !== "buffering") this.intendedPlayingState = this.playing;
     this.report(state === "ended" ? { didJustFinish: true } : {});
@@ -61,6 +64,7 @@ export class AndroidPlaylist extends Playlist {
   skipTo(index) {
     if (index < 0 || index >= this.sources.length) return;
     this.begin(index);
+    this.hasLength = false;
     this.triedSec = 0;
     this.enter("buffering");
     this.report();
@@ -95,7 +99,7 @@ export class AndroidPlaylist extends Playlist {
 
   clear() {
     this.pause();
-    Object.assign(this, { sources: [], index: 0, time: 0 });
+    Object.assign(this, { sources: [], index: 0, time: 0, hasLength: false });
     this.enter("ended");
     this.report();
   }

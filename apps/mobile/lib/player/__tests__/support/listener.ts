@@ -241,6 +241,30 @@ export async function outside(command, ...args) {
   await pass(0.5);
 }
 
+/**
+ * A press that JavaScript hears of late. Until then the song must simply go on.
+ * Gives its position at that moment, and starts a new recording.
+ */
+export async function pressUnheard(command) {
+  const { uri, time, volume } = phone.sounding[0];
+  phone.system(command);
+  phone.recording = [];
+  for (let tick = 0; tick < 3; tick++) {
+    jest.setSystemTime(Date.now() + 20);
+    phone.run(0.02);
+  }
+  expect(phone.recording).toEqual(
+    [0.02, 0.04, 0.06].map((sec) => ({
+      uri,
+      volume,
+      time: expect.closeTo(time + sec),
+    })),
+  );
+  await settle();
+  phone.recording = [];
+  return time + 0.06;
+}
+
 export async function playOut() {
   await outside("seekTo", TRACK_SEC - 1);
   await pass(1.5);

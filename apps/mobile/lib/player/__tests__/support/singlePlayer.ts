@@ -2,29 +2,45 @@ import { Platform } from "react-native";
 
 import { phone, SharedObject } from "./phone";
 
+const isIos = Platform.OS === "ios";
+
 /** expo-audio's AudioPlayer, as far as the app uses it. */
 export class SinglePlayer extends SharedObject {
   time = 0;
-  isLoaded = false;
-  isBuffering = true;
+  isOpen = false;
+  isStalled = false;
+  /** On both phones, only a new source leads out of an error. */
+  isDead = false;
   seeks = 0;
   rate = 0;
 
   constructor({ uri }, { keepAudioSessionActive }) {
     super();
-    this.endsSession = Platform.OS === "ios" && !keepAudioSessionActive;
+    this.endsSession = isIos && !keepAudioSessionActive;
     this.uri = uri;
     phone.players.push(this);
   }
 
+  /** ExoPlayer is not loaded while it waits for data. */
+  get isLoaded() {
+    return this.isOpen && !this.isDead && (isIos || !this.isStalled);
+  }
+
   get playing() {
-    return this.rate > 0 && this.isLoaded;
+    const isAtEnd = this.time >= phone.durationOf(this.uri);
+    return this.rate > 0 && this.isLoaded && !this.isStalled && !isAtEnd;
   }
 
   get status() {
-    const { time: currentTime, playing, isLoaded, isBuffering } = this;
-    const duration = isLoaded ? phone.durationOf(this.uri) : 0;
-    return { currentTime, duration, playing, isLoaded, isBuffering };
+    const { playing, isLoaded, isDead } = this;
+    return {
+      // A failed AVPlayerItem has no time.
+      currentTime: isIos && isDead ? 0 : this.time,
+      duration: this.isOpen && !isDead ? phone.durationOf(this.uri) : 0,
+      playing,
+      isLoaded,
+      isBuffering: !isDead && (!this.isOpen || this.isStalled),
+    };
   }
 
   report(error = null) {
@@ -48,24 +64,32 @@ export class SinglePlayer extends SharedObject {
   }
 
   async seekTo(seconds) {
-    if (Platform.OS === "ios" && !this.isLoaded) return;
+    if (isIos && !this.isLoaded) return;
     this.time = seconds;
     this.seeks++;
     this.report();
   }
 
+  /** Android's session of a single player has no item to go back to. */
+  headsetPrevious() {
+    void this.seekTo(0);
+  }
+
   remove() {}
 
   run(seconds) {
-    if (!phone.canLoad(this.uri)) return this.report("Source error");
-    const durationSec = phone.durationOf(this.uri);
-    const wasPlaying = this.playing;
-    if (wasPlaying) {
-      this.time = Math.min(this.time + seconds, durationSec);
-      if (this.time === durationSec) this.rate = 0;
+    if (this.isDead) return;
+    if (!phone.canLoad(this.uri)) {
+      this.isDead = true;
+      return this.report("Source error");
     }
-    const wasLoaded = this.isLoaded;
-    Object.assign(this, { isLoaded: true, isBuffering: false });
-    if (wasPlaying || !wasLoaded) this.report();
+    const before = JSON.stringify(this.status);
+    this.isStalled = phone.isCongested && this.uri.startsWith("http");
+    const durationSec = phone.durationOf(this.uri);
+    if (this.playing) this.time = Math.min(this.time + seconds, durationSec);
+    // AVPlayer pauses at the end, while ExoPlayer still wishes to play.
+    if (isIos && this.time === durationSec) this.rate = 0;
+    this.isOpen ||= !this.isStalled;
+    if (JSON.stringify(this.status) !== before) this.report();
   }
 }

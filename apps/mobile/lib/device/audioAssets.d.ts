@@ -1,4 +1,0 @@
-declare module "*.mp3" {
-  const asset: number;
-  export default asset;
-}

@@ -1,0 +1,55 @@
+import type { AudioPlayer, AudioPlaylist } from "expo-audio";
+
+import type { Copy } from "../state";
+
+export const TICK_MS = 200;
+
+export type Playable = AudioPlayer | AudioPlaylist;
+
+/**
+ * "opening": nothing of the file has arrived, and on iOS a failed load stays so.
+ * "stopped": by the system or an error, and only a new load revives it.
+ */
+export type Condition =
+  "opening" | "buffering" | "ready" | "stopped" | "failed";
+
+/** What a playlist or a single player reports, in the same terms everywhere. */
+export interface Status {
+  index: number;
+  positionSec: number;
+  condition: Condition;
+  /** Null while the platform cannot tell a pause from a wait for data. */
+  playing: boolean | null;
+  isAtEnd: boolean;
+}
+
+export interface Slot {
+  key: number;
+  uri: string;
+  /** Null for silence. */
+  copy: Copy | null;
+  durationSec: number;
+}
+
+/** A skip from outside, or the end of a slot. */
+export interface Move {
+  steps: number;
+  fromSec: number;
+  ranOut: boolean;
+  /** Nothing is left before the new slot for another Previous to reach. */
+  isAtHead: boolean;
+  /** What iOS left before it sounded: skipped, or failed in silence. */
+  unheard: Slot[];
+}
+
+export interface PlaylistStatus extends Pick<
+  Status,
+  "positionSec" | "condition"
+> {
+  slot: Slot;
+  wantsToPlay: boolean;
+  move: Move | null;
+  /** The position was moved from outside. */
+  didJump: boolean;
+  didFinish: boolean;
+}
