@@ -1,6 +1,6 @@
 import { mapMoment, reverseSegments } from "@mixver/audio/changes/moments";
 import { Drift } from "@mixver/audio/drift";
-import { matchedVolume } from "@mixver/audio/levels";
+import { matchAmong } from "@mixver/audio/levels";
 import { clampTime } from "@mixver/audio/time";
 import type { SharedAudio, SharedTrack } from "@mixver/contract/sharing";
 
@@ -115,7 +115,7 @@ export function createPlayback(
     setVolume(silent().audio, 0);
     setVolume(
       heard.audio,
-      heard === main ? matchedVolume(own, other) : matchedVolume(other, own),
+      matchAmong(heard === main ? own : other, [own, other]).volume,
     );
   }
 

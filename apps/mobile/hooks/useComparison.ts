@@ -7,7 +7,7 @@ import type { Version } from "@mixver/contract/versions";
 
 import { useSetParams } from "@/hooks/useSetParams";
 import * as commands from "@/lib/player/commands";
-import { matchAmong, matchNote } from "@/lib/player/loudness";
+import { matchHere, matchNote } from "@/lib/player/loudness";
 import {
   currentTrack,
   usePlayerStore,
@@ -90,7 +90,7 @@ export function useComparison(a: Version, b: Version): ComparisonControls {
   const comparison = usePlayerStore(own) ?? RESTING;
   const phase = usePlayerStore((state) => own(state) && state.phase);
   const readings = [a, b].map((one) => one.reference?.integratedLufs ?? null);
-  const [matchA, matchB] = readings.map((lufs) => matchAmong(lufs, readings));
+  const [matchA, matchB] = readings.map((lufs) => matchHere(lufs, readings));
   const controls: ComparisonControls = {
     ...comparison,
     isPlaying: phase === "playing" || phase === "buffering",

@@ -13,15 +13,21 @@ export function formatLevel(decibels: number): string {
 /** Else one nearly silent bounce would turn all the others down to nothing. */
 export const MATCH_AT_MOST_DB = 12;
 
-/**
- * The volume, from 0 to 1, that makes a mix as loud as another. It only ever
- * turns the louder one down, so nothing can clip.
- */
-export function matchedVolume(
-  ownLufs: number | null,
-  otherLufs: number | null,
-): number {
-  if (ownLufs === null || otherLufs === null) return 1;
-  const gainDb = Math.max(-MATCH_AT_MOST_DB, otherLufs - ownLufs);
-  return Math.min(1, 10 ** (gainDb / 20));
+export interface Match {
+  /** How far the mix is turned down: zero or less, so nothing can clip. */
+  gainDb: number;
+  /** The same, as a player's volume. */
+  volume: number;
+  /** How much quieter than the rest the quietest mix still is. */
+  shortDb: number;
+}
+
+/** Makes one of some mixes as loud as the quietest. One with no reading stays as it is. */
+export function matchAmong(lufs: number | null, all: (number | null)[]): Match {
+  if (lufs === null) return { gainDb: 0, volume: 1, shortDb: 0 };
+  const readings = all.filter((reading) => reading !== null);
+  const quietest = Math.min(...readings);
+  const target = Math.max(quietest, Math.max(...readings) - MATCH_AT_MOST_DB);
+  const gainDb = Math.min(0, target - lufs);
+  return { gainDb, volume: 10 ** (gainDb / 20), shortDb: target - quietest };
 }

@@ -30,7 +30,7 @@ export class CarCheck {
     this.state.marked = { id: track.id, timeSec };
     this.shownUntilMs = Date.now() + SHOWN_MS;
     clearTimeout(this.timer);
-    this.timer = setTimeout(() => this.later(), SHOWN_MS);
+    this.timer = setTimeout(this.later, SHOWN_MS);
   }
 
   /** Gives where to replay from, or null while Previous has its usual meaning. */

@@ -65,7 +65,7 @@ export class Deck {
   /** Called when no event is waiting. It may raise more. */
   settle(): void {
     const { positionSec, voices } = this.mode;
-    const playhead = (voices[0] ?? this.playlist).playhead;
+    const playhead = voices[0] ?? this.playlist.playhead;
     this.recovery.follow();
     this.carCheck.follow(positionSec);
     this.stalls.follow(positionSec, !!playhead?.isSeeking);

@@ -1,4 +1,4 @@
-import type { PlaylistStatus } from "./native/status";
+import type { Change } from "./native/status";
 import type { Voice } from "./native/voice";
 
 /** Runs a step as an event of its own. Any event looks at the native side first. */
@@ -10,7 +10,7 @@ export interface Mode {
   /** Those that sound while the playlist is parked, the heard one first. */
   readonly voices: Voice[];
   /** Takes in what the native side has done by itself. */
-  follow(status: PlaylistStatus): void;
+  follow(change: Change): void;
   play(): void;
   pause(): void;
   seek(sec: number): void;

@@ -4,7 +4,7 @@ import type { CarCheck } from "./carCheck";
 import type { Mode } from "./mode";
 import type { Playlist } from "./native/playlist";
 import { silenceFile } from "./native/silenceFile";
-import type { PlaylistStatus } from "./native/status";
+import type { Change } from "./native/status";
 import { lengthOf } from "./queue/window";
 import { currentTrack, isOn, type PlayerState } from "./state";
 
@@ -58,18 +58,18 @@ export class Parking {
   }
 
   /** Hands the system's commands to the mode, but for skips: it gives their sum. */
-  follow(status: PlaylistStatus, mode: Mode): number {
-    const { move, wantsToPlay } = status;
+  follow({ steps, ranOut, didJump }: Change, mode: Mode): number {
+    const { state, playlist } = this;
     const wishes = mode.voices.map((voice) => voice.look());
-    this.isStale ||= move !== null || status.condition === "stopped";
-    if (status.didJump) mode.seek(status.positionSec);
-    if (!isOn(this.state)) {
-      if (wantsToPlay || wishes.includes(true)) mode.play();
-    } else if (!wantsToPlay) this.state.phase = "paused";
+    this.isStale ||= steps !== 0 || playlist.condition === "stopped";
+    if (didJump) mode.seek(playlist.playhead!.sec);
+    if (!isOn(state)) {
+      if (playlist.isOn || wishes.includes(true)) mode.play();
+    } else if (!playlist.isOn) state.phase = "paused";
     else if (wishes.includes(false)) mode.pause();
-    if (!move || (move.ranOut && move.steps > 0)) return 0;
-    const replaySec = this.carCheck.takePrevious(mode.positionSec, -move.steps);
-    if (replaySec === null) return move.steps;
+    if (ranOut && steps > 0) return 0;
+    const replaySec = this.carCheck.takePrevious(mode.positionSec, -steps);
+    if (replaySec === null) return steps;
     mode.seek(replaySec);
     return 0;
   }

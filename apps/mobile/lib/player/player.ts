@@ -58,8 +58,8 @@ function createPlayer(account: Account): Player {
     try {
       while (inbox.length > 0) {
         const next = inbox.shift();
-        const status = playlist.look();
-        if (status) deck.mode.follow(status);
+        const change = playlist.look();
+        if (change) deck.mode.follow(change);
         next?.(deck);
         if (inbox.length === 0) deck.settle();
         if (inbox.length === 0) publish();
@@ -75,7 +75,7 @@ function createPlayer(account: Account): Player {
     if (isOn(state) && !isOn(before)) tabs.claim();
     lockScreen.show(playlist.native);
     const { positionSec, voices } = deck.mode;
-    const position = { positionSec, mutedSec: voices[1]?.playhead.sec ?? 0 };
+    const position = { positionSec, mutedSec: voices[1]?.sec ?? 0 };
     if (!shallow(position, usePositionStore.getState()))
       usePositionStore.setState(position);
     if (!shallow(state, before)) usePlayerStore.setState({ ...state });

@@ -2,7 +2,7 @@ import { toast } from "@/lib/device/prompts";
 import { volumeOf } from "./loudness";
 import type { Later, Mode } from "./mode";
 import type { Playlist } from "./native/playlist";
-import type { Condition, Move, PlaylistStatus, Slot } from "./native/status";
+import type { Change, Condition } from "./native/status";
 import { Voice } from "./native/voice";
 import type { Parking } from "./parking";
 import { landingSec } from "./queue/landing";
@@ -41,19 +41,12 @@ export class Transport implements Mode {
   ) {}
 
   get positionSec(): number {
-    return this.voices[0]?.playhead.sec ?? this.placeSec;
+    return this.voices[0]?.sec ?? this.placeSec;
   }
 
-  follow(status: PlaylistStatus): void {
-    const { slot, move } = status;
-    if (!slot.copy) this.followVoice(status);
-    else if (status.didFinish) this.finish(jumpTo(this.state.queue, slot.key));
-    else {
-      this.rest(status.positionSec);
-      this.state.copy = slot.copy;
-      this.show(status.condition, status.wantsToPlay);
-      if (move) this.followMove(slot, move);
-    }
+  follow(change: Change): void {
+    if (this.playlist.isParked) this.followVoice(change);
+    else this.followPlaylist(change);
     if (this.condition === "buffering" && isOn(this.state)) this.changeCopy();
   }
 
@@ -70,7 +63,7 @@ export class Transport implements Mode {
 
   seek(sec: number): void {
     this.placeSec = sec;
-    (this.voices[0] ?? this.playlist).playhead?.seekTo(sec);
+    (this.voices[0] ?? this.playlist.playhead)?.seekTo(sec);
     this.later();
   }
 
@@ -146,10 +139,11 @@ export class Transport implements Mode {
     this.rest(atSec);
     const source = sourceOf(state);
     state.copy = source?.copy ?? null;
-    if (source) this.voices = [new Voice(source, () => this.later())];
-    if (atSec > 0) this.voices[0]?.playhead.seekTo(atSec);
-    this.voices[0]?.playhead.setVolume(volumeOf(state));
-    this.show(source ? "opening" : "failed", this.playlist.wantsToPlay);
+    const voice = source && new Voice(source, this.later);
+    if (atSec > 0) voice?.seekTo(atSec);
+    voice?.setVolume(volumeOf(state));
+    this.voices = voice ? [voice] : [];
+    this.show(source ? "opening" : "failed", this.playlist.isOn);
     this.later();
   }
 
@@ -168,7 +162,7 @@ export class Transport implements Mode {
     if (window && isSteered(state))
       return this.carryOn(queue, this.positionSec);
     if (window) playlist.surround(window);
-    this.voices[0]?.playhead.setVolume(volumeOf(state));
+    this.voices[0]?.setVolume(volumeOf(state));
     this.changeCopy();
   }
 
@@ -180,9 +174,9 @@ export class Transport implements Mode {
     }
   }
 
-  private followVoice(status: PlaylistStatus): void {
+  private followVoice(change: Change): void {
     const { state, parking } = this;
-    const steps = parking.follow(status, this);
+    const steps = parking.follow(change, this);
     const { queue } = state;
     const [voice] = this.voices;
     this.show(voice?.condition ?? "failed", isOn(state));
@@ -196,20 +190,24 @@ export class Transport implements Mode {
     }
   }
 
-  private followMove(slot: Slot, move: Move): void {
-    const { queue } = this.state;
-    const left = currentEntry(queue)?.key;
-    for (const { key } of move.unheard) {
-      this.abandoned.push({
-        key,
-        positionSec: key === left ? move.fromSec : 0,
-      });
+  private followPlaylist({ steps, fromSec, unheard, didFinish }: Change): void {
+    const { state, playlist } = this;
+    const { key, copy, durationSec } = playlist.slot!;
+    if (didFinish) return this.finish(jumpTo(state.queue, key));
+    this.rest(Math.min(playlist.playhead!.sec, durationSec));
+    state.copy = copy;
+    this.show(playlist.condition, playlist.isOn);
+    if (steps === 0) return;
+    for (const { key } of unheard) {
+      const isCurrent = key === currentEntry(state.queue)?.key;
+      this.abandoned.push({ key, positionSec: isCurrent ? fromSec : 0 });
     }
     // The slots behind may date from before a reordering, so the queue decides.
     const to =
-      move.steps < 0 ? stepBy(queue, move.steps) : jumpTo(queue, slot.key);
-    if (slot.key === currentEntry(to)?.key && !move.isAtHead) this.playOn(to);
-    else this.load(to, 0, isOn(this.state));
+      steps < 0 ? stepBy(state.queue, steps) : jumpTo(state.queue, key);
+    // At the playlist's head, another Previous would go unnoticed.
+    if (key === currentEntry(to)?.key && playlist.index > 0) this.playOn(to);
+    else this.load(to, 0, isOn(state));
   }
 
   /** Nothing follows by itself: go on if the queue does, else rest at its start. */

@@ -1,8 +1,10 @@
 import fc from "fast-check";
 import { expect, it } from "vitest";
 
-import { formatLevel, matchedVolume } from "../levels";
+import { formatLevel, matchAmong } from "../levels";
 import { clampTime, formatTime } from "../time";
+
+const matchedVolume = (own, other) => matchAmong(own, [own, other]).volume;
 
 it("writes times as m:ss", () => {
   expect(

@@ -3,7 +3,7 @@ import { replaceEqualDeep } from "@tanstack/react-query";
 import { alignmentOf, sameBeat } from "../beats";
 import type { Later, Mode } from "../mode";
 import type { Playlist } from "../native/playlist";
-import type { PlaylistStatus } from "../native/status";
+import type { Change } from "../native/status";
 import type { Voice } from "../native/voice";
 import type { Parking } from "../parking";
 import {
@@ -35,11 +35,11 @@ export class Compare implements Mode {
     private readonly parking: Parking,
     private readonly later: Later,
   ) {
-    this.pair = new Pair(state, () => later());
+    this.pair = new Pair(state, later);
   }
 
   get positionSec(): number {
-    return Math.min(this.pair.heard.playhead.sec, this.durationSec);
+    return Math.min(this.pair.heard.sec, this.durationSec);
   }
 
   get voices(): Voice[] {
@@ -68,9 +68,9 @@ export class Compare implements Mode {
     if (!this.parking.enter(0, false)) this.change({ failed: true });
   }
 
-  follow(status: PlaylistStatus): void {
+  follow(change: Change): void {
     const { state, pair, parking } = this;
-    if (parking.follow(status, this) % 2 !== 0) this.skip();
+    if (parking.follow(change, this) % 2 !== 0) this.skip();
     if (this.voices.some(({ condition }) => condition === "failed")) {
       if (isOn(state)) this.pause();
       this.change({ failed: true });
@@ -187,7 +187,7 @@ export class Compare implements Mode {
     if (leftSec > LONGEST_TICK_SEC) return;
     if (leftSec > 0 && !this.pair.heard.hasEnded) {
       // Ticks come too seldom to turn on the beat.
-      this.loopTimer = setTimeout(() => this.later(), leftSec * 1000);
+      this.loopTimer = setTimeout(this.later, leftSec * 1000);
     } else if (loop && !this.isOver(loop.startSec)) {
       this.seek(loop.startSec);
     } else {

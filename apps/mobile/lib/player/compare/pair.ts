@@ -10,8 +10,8 @@ import type { Track } from "../track";
 export const END_MARGIN_SEC = 0.05;
 const SAME_SEC = 0.005;
 
-const isRunning = ({ isOn, condition, playhead }: Voice): boolean =>
-  isOn && condition === "ready" && !playhead.isSeeking;
+const isRunning = ({ isOn, condition, isSeeking }: Voice): boolean =>
+  isOn && condition === "ready" && !isSeeking;
 
 /**
  * Two files that run beat for beat with one of them muted, so that a switch
@@ -58,11 +58,11 @@ export class Pair {
         !mustChangeCopy(old.source.copy, source, isWaiting);
       if (stays || !source) continue;
       this.voices[side] = new Voice(source, this.onStatus);
-      if (old) this.place(this.voices[side], old.playhead.sec);
+      if (old) this.place(this.voices[side], old.sec);
       old?.close();
     }
-    this.muted.playhead.setVolume(0);
-    this.heard.playhead.setVolume(volumeOf(this.state));
+    this.muted.setVolume(0);
+    this.heard.setVolume(volumeOf(this.state));
   }
 
   seekTo(sec: number): void {
@@ -75,33 +75,31 @@ export class Pair {
   prepareSwitch(): void {
     const { heard, muted } = this;
     const { sec, runs } = this.counterpart();
-    const aheadSec = muted.playhead.sec - sec;
+    const aheadSec = muted.sec - sec;
     const isOut = isRunning(muted)
       ? this.drift.isOut(aheadSec)
       : Math.abs(aheadSec) > SAME_SEC;
-    if (isOut) muted.playhead.seekTo(sec);
+    if (isOut) muted.seekTo(sec);
     // A seek takes time, so the other takes one too, and they go on in step.
-    if (isOut && runs) heard.playhead.seekTo(heard.playhead.sec);
+    if (isOut && runs) heard.seekTo(heard.sec);
     this.drift.restart();
     this.placedSec = Infinity;
-    this.left = runs ? null : { sec: heard.playhead.sec, landedSec: sec };
+    this.left = runs ? null : { sec: heard.sec, landedSec: sec };
   }
 
   /** Runs or stops both, and keeps the muted one in step. Says if one was started. */
   run(isOn: boolean): boolean {
     const { heard, muted } = this;
     const { sec, runs } = this.counterpart();
-    const aheadSec = muted.playhead.sec - sec;
+    const aheadSec = muted.sec - sec;
     if (![heard, muted].every(isRunning)) this.drift.restart();
     if (muted.isOn) this.placedSec = Infinity;
     const leadSec = runs ? this.drift.follow(aheadSec) : null;
-    if (leadSec !== null) muted.playhead.seekTo(sec + leadSec);
+    if (leadSec !== null) muted.seekTo(sec + leadSec);
     // One that stands still is put right at once, if its target has moved.
-    const missSec = Math.min(
-      Math.abs(aheadSec),
-      Math.abs(this.placedSec - sec),
-    );
-    if (!muted.isOn && missSec > SAME_SEC) this.place(muted, sec);
+    const isOff = (atSec: number): boolean => Math.abs(atSec - sec) > SAME_SEC;
+    if (!muted.isOn && [muted.sec, this.placedSec].every(isOff))
+      this.place(muted, sec);
     return [heard.run(isOn), muted.run(isOn && runs)].includes(true);
   }
 
@@ -109,27 +107,21 @@ export class Pair {
   private counterpart(): { sec: number; runs: boolean } {
     const from = this.trackOf(this.side);
     const to = this.trackOf(otherSide(this.side));
-    const [heardSec, ownSec] = [
-      this.heard.playhead.sec,
-      this.muted.playhead.sec,
-    ];
+    const { heard, muted, left } = this;
     if (alignmentOf(from, to)?.relation === "unrelated") {
-      return { sec: ownSec, runs: false };
+      return { sec: muted.sec, runs: false };
     }
-    if (
-      this.left &&
-      Math.abs(heardSec - this.left.landedSec) < END_MARGIN_SEC
-    ) {
-      return { sec: this.left.sec, runs: false };
+    if (left && Math.abs(heard.sec - left.landedSec) < END_MARGIN_SEC) {
+      return { sec: left.sec, runs: false };
     }
-    const { timeSec, isCut } = sameBeat(from, to, heardSec, ownSec);
+    const { timeSec, isCut } = sameBeat(from, to, heard.sec, muted.sec);
     const endSec = to.durationSec ?? 0;
     const runs = !isCut && timeSec < endSec - END_MARGIN_SEC;
     return { sec: Math.min(timeSec, endSec), runs };
   }
 
   private place(voice: Voice, sec: number): void {
-    voice.playhead.seekTo(sec);
+    voice.seekTo(sec);
     if (voice === this.muted) this.placedSec = sec;
     this.drift.restart();
   }

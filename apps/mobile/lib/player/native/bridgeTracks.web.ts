@@ -37,7 +37,7 @@ function retainControls(isRetained: boolean, isOn: boolean): void {
 }
 
 /** The web playlist starts a track only once the last has ended, which leaves a gap. */
-function startNextEarly(playlist: AudioPlaylist | null): void {
+function startNextEarly(playlist: AudioPlaylist | undefined): void {
   clearTimeout(timer);
   const { media, next } = elementsOf(playlist);
   if (!media || !next || media.ended) return;
@@ -54,9 +54,9 @@ function startNextEarly(playlist: AudioPlaylist | null): void {
 
 /** Called on every status. */
 export function bridgeTracks(
-  playlist: AudioPlaylist | null,
+  playlist: AudioPlaylist | undefined,
   isOn: boolean,
 ): void {
-  retainControls(playlist !== null && "chrome" in window, isOn);
+  retainControls(!!playlist && "chrome" in window, isOn);
   startNextEarly(playlist);
 }

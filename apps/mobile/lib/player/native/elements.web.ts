@@ -10,9 +10,9 @@ type Fields = Partial<
  * says "buffering" all through a preloaded track. Its element tells the truth.
  */
 export function elementsOf(
-  playable: Playable | null,
+  playable: Playable | undefined,
 ): Partial<Record<"media" | "next", HTMLAudioElement | null>> {
-  const fields = playable as Fields | null;
+  const fields = playable as Fields | undefined;
   const media = fields?.media ?? fields?._currentMedia;
   return { media, next: fields?._nextMedia };
 }

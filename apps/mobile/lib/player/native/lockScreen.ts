@@ -42,7 +42,7 @@ export class LockScreen {
     }).catch(toastError);
   }
 
-  show(owner: AudioPlaylist | null): void {
+  show(owner: AudioPlaylist | undefined): void {
     const metadata = owner && this.describe();
     if (!owner || !metadata) return;
     // Left out, iOS takes a track that is still loading for a live stream.

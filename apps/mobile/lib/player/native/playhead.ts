@@ -9,12 +9,12 @@ const JUMP_SEC = 1.5;
  * The position in what a native player has loaded. It also owns the volume,
  * since nothing may sound from the old place while a seek is under way.
  */
-export class Playhead {
+export class Playhead<Native extends Playable = Playable> {
   private seek: { toSec: number; sent: boolean } | null = null;
   private last = { sec: 0, atMs: 0, running: false };
   private volume = 1;
 
-  constructor(private readonly playable: Playable) {}
+  constructor(readonly native: Native) {}
 
   /** Worked out from the last status. */
   get sec(): number {
@@ -35,14 +35,14 @@ export class Playhead {
   seekTo(toSec: number): void {
     this.seek = { toSec, sent: false };
     this.see(toSec, false);
-    setVolume(this.playable, 0);
+    setVolume(this.native, 0);
     // AVPlayer can seek only in a loaded item.
-    if (Platform.OS !== "ios" || this.playable.isLoaded) this.sendSeek();
+    if (Platform.OS !== "ios" || this.native.isLoaded) this.sendSeek();
   }
 
   setVolume(volume: number): void {
     this.volume = volume;
-    if (!this.seek) setVolume(this.playable, volume);
+    if (!this.seek) setVolume(this.native, volume);
   }
 
   /** Says whether the position jumped, which is a seek from outside. */
@@ -68,7 +68,7 @@ export class Playhead {
     const { seek } = this;
     if (!seek || seek.sent) return;
     seek.sent = true;
-    void seekIn(this.playable, seek.toSec).finally(() => {
+    void seekIn(this.native, seek.toSec).finally(() => {
       if (this.seek !== seek) return;
       this.seek = null;
       this.setVolume(this.volume);

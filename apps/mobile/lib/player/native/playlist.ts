@@ -7,8 +7,8 @@ import { readStatus } from "./playable";
 import { Playhead } from "./playhead";
 import {
   TICK_MS,
+  type Change,
   type Condition,
-  type PlaylistStatus,
   type Slot,
   type Status,
 } from "./status";
@@ -30,16 +30,15 @@ export interface Window {
  * or before it, so only a load touches that part.
  */
 export class Playlist {
-  native: AudioPlaylist | null = null;
-  playhead: Playhead | null = null;
-  wantsToPlay = false;
+  playhead: Playhead<AudioPlaylist> | null = null;
+  condition: Condition = "stopped";
+  index = 0;
   /** A phone that waits for data obeys a pause, but does not report it. */
   mayHidePause = false;
   /** Dead playlists keep Android's service alive until the new one has it. */
   private retired: AudioPlaylist[] = [];
   private slots: Slot[] = [];
-  private index = 0;
-  private condition: Condition = "stopped";
+  private wantsToPlay = false;
   /** iOS answers with its last index for as long as it has no current item. */
   private staleIndex: number | null = null;
   private wasSounding = false;
@@ -50,6 +49,14 @@ export class Playlist {
     /** Something may have changed: `look` says what. */
     private readonly onStatus: () => void,
   ) {}
+
+  get native(): AudioPlaylist | undefined {
+    return this.playhead?.native;
+  }
+
+  get isOn(): boolean {
+    return this.wantsToPlay && this.condition !== "stopped";
+  }
 
   get slot(): Slot | undefined {
     return this.slots[this.index];
@@ -62,18 +69,15 @@ export class Playlist {
   load(window: Window, atSec: number, play: boolean): void {
     const { behind, current, ahead } = window;
     // With no slot behind, the system's Previous would go unnoticed.
-    this.slots = [
-      ...(behind.length > 0 ? behind : [current]),
-      current,
-      ...ahead,
-    ];
-    this.index = behind.length || 1;
+    const before = behind.length > 0 ? behind : [current];
+    this.slots = [...before, current, ...ahead];
+    this.index = before.length;
     const sources = this.slots.map(({ uri }) => ({ uri }));
     // Android prepares a playlist only when it is made.
     if (isAndroid && this.isStopped()) this.retire();
     this.native?.clear();
     for (const source of sources) this.native?.add(source);
-    (this.native ??= this.open(sources)).skipTo(this.index);
+    (this.playhead ??= this.open(sources)).native.skipTo(this.index);
     this.wantsToPlay = this.wasSounding = this.didFinish = false;
     this.staleIndex = isIos ? 0 : null;
     this.begin(window, atSec);
@@ -105,8 +109,7 @@ export class Playlist {
     if (!native || !this.slot) return;
     const wanted = [...slots.slice(0, this.index + 1), ...ahead];
     let same = 0;
-    while (same < slots.length && slots[same]!.uri === wanted[same]?.uri)
-      same++;
+    while (slots[same] && slots[same]!.uri === wanted[same]?.uri) same++;
     // "Repeat all" needs no native loop: the slots already go round.
     native.loop = repeatsOne ? "single" : "none";
     for (let at = slots.length - 1; at >= same; at--) native.remove(at);
@@ -115,15 +118,15 @@ export class Playlist {
   }
 
   /** Asks the playlist itself: an event may date from before the last edit. */
-  look(): PlaylistStatus | null {
-    const { native, playhead, didFinish } = this;
-    if (!native || !playhead || !this.slot) return null;
-    const status = readStatus(native);
+  look(): Change | null {
+    const { playhead } = this;
+    if (!playhead || !this.slot) return null;
+    const status = readStatus(playhead.native);
     const isStale =
       status.index === this.staleIndex && status.condition === "opening";
     if (isStale) status.index = this.index;
     else this.staleIndex = null;
-    const { move, didJump } = this.followPlace(status, playhead);
+    const change = this.followPlace(status, playhead);
     const wasStuck = this.wantsToPlay && this.condition !== "ready";
     const hadFailed = this.condition === "failed";
     if (!hadFailed || status.condition !== "stopped")
@@ -131,22 +134,12 @@ export class Playlist {
     this.mayHidePause = status.playing === null && Platform.OS !== "web";
     this.wish(status.playing ?? this.wantsToPlay);
     // These moves stop a playlist that was waiting for data.
-    if (move && wasStuck && (isIos ? move.steps < 0 : hadFailed)) this.play();
+    const hasStopped = isIos ? change.steps < 0 : change.steps && hadFailed;
+    if (wasStuck && hasStopped) this.play();
     if (status.condition === "ready") this.closeRetired();
-    bridgeTracks(native, this.wantsToPlay);
+    bridgeTracks(playhead.native, this.wantsToPlay);
     this.didFinish = false;
-    const { slot, condition } = this;
-    const positionSec = Math.min(playhead.sec, slot.durationSec);
-    const wantsToPlay = this.wantsToPlay && condition !== "stopped";
-    return {
-      slot,
-      condition,
-      positionSec,
-      wantsToPlay,
-      move,
-      didJump,
-      didFinish,
-    };
+    return change;
   }
 
   play(): void {
@@ -190,29 +183,23 @@ export class Playlist {
     this.empty();
   }
 
-  private followPlace(
-    status: Status,
-    playhead: Playhead,
-  ): Pick<PlaylistStatus, "move" | "didJump"> {
+  private followPlace(status: Status, playhead: Playhead): Change {
+    const { index, didFinish } = this;
     const fromSec = playhead.sec;
     const ranOut = fromSec >= this.slot!.durationSec - END_MARGIN_SEC;
-    let steps = status.index - this.index;
+    const steps = status.index - index;
     // AVQueuePlayer passes silently over every item that fails to load.
     const wasHeard =
       ranOut || !["opening", "buffering"].includes(this.condition);
-    const passed = this.slots.slice(
-      this.index + Number(wasHeard),
-      status.index,
-    );
+    const passed = this.slots.slice(index + Number(wasHeard), status.index);
     this.index = status.index;
     if (steps !== 0) playhead.restart();
     const didJump = playhead.follow(status) && steps === 0;
-    const isRestart = didJump && status.positionSec < 1.5;
-    if (isRestart && this.lockScreen.takesSeekForPrevious) steps = -1;
-    if (steps === 0) return { move: null, didJump };
     const unheard = isIos ? passed : [];
-    const move = { steps, fromSec, ranOut, isAtHead: !this.index, unheard };
-    return { move, didJump: false };
+    const change = { steps, fromSec, ranOut, unheard, didJump, didFinish };
+    const isRestart = didJump && status.positionSec < 1.5;
+    const isPrevious = isRestart && this.lockScreen.takesSeekForPrevious;
+    return isPrevious ? { ...change, steps: -1, didJump: false } : change;
   }
 
   private append(slots: Slot[]): void {
@@ -235,7 +222,7 @@ export class Playlist {
     if (wantsToPlay) this.lockScreen.prepare();
   }
 
-  private open(sources: { uri: string }[]): AudioPlaylist {
+  private open(sources: { uri: string }[]): Playhead<AudioPlaylist> {
     const native = createAudioPlaylist({ sources, updateInterval: TICK_MS });
     native.addListener("playlistStatusUpdate", (status) => {
       if (native !== this.native) return;
@@ -247,8 +234,7 @@ export class Playlist {
       this.didFinish ||= status.didJustFinish && status.trackCount > 0;
       this.onStatus();
     });
-    this.playhead = new Playhead(native);
-    return native;
+    return new Playhead(native);
   }
 
   private isStopped(): boolean {
@@ -258,7 +244,7 @@ export class Playlist {
   private retire(): void {
     this.playhead?.restart();
     if (this.native) this.retired.push(this.native);
-    this.native = this.playhead = null;
+    this.playhead = null;
   }
 
   private closeRetired(): void {

@@ -31,24 +31,14 @@ export interface Slot {
   durationSec: number;
 }
 
-/** A skip from outside, or the end of a slot. */
-export interface Move {
+/** What the playlist has done by itself since the last look. */
+export interface Change {
+  /** Slots moved, by a skip from outside or because one ran out. */
   steps: number;
   fromSec: number;
   ranOut: boolean;
-  /** Nothing is left before the new slot for another Previous to reach. */
-  isAtHead: boolean;
   /** What iOS left before it sounded: skipped, or failed in silence. */
   unheard: Slot[];
-}
-
-export interface PlaylistStatus extends Pick<
-  Status,
-  "positionSec" | "condition"
-> {
-  slot: Slot;
-  wantsToPlay: boolean;
-  move: Move | null;
   /** The position was moved from outside. */
   didJump: boolean;
   didFinish: boolean;

@@ -14,9 +14,7 @@ const OPTIONS = {
 };
 
 /** One file in a player of its own, which reports errors and holds no lock screen. */
-export class Voice {
-  readonly native: AudioPlayer;
-  readonly playhead: Playhead;
+export class Voice extends Playhead<AudioPlayer> {
   isOn = false;
   private hasFailed = false;
   private status: Status | null = null;
@@ -25,8 +23,7 @@ export class Voice {
     readonly source: Source,
     onStatus: () => void,
   ) {
-    this.native = createAudioPlayer({ uri: source.uri }, OPTIONS);
-    this.playhead = new Playhead(this.native);
+    super(createAudioPlayer({ uri: source.uri }, OPTIONS));
     let last = "";
     this.native.addListener("playbackStatusUpdate", (status) => {
       const { error, playing, isLoaded, isBuffering } = status;
@@ -43,7 +40,7 @@ export class Voice {
   }
 
   get hasEnded(): boolean {
-    return !!this.status?.isAtEnd && !this.playhead.isSeeking;
+    return !!this.status?.isAtEnd && !this.isSeeking;
   }
 
   /**
@@ -53,7 +50,7 @@ export class Voice {
   look(): boolean | null {
     const before = this.status?.playing;
     const { playing, isAtEnd } = (this.status = readStatus(this.native));
-    this.playhead.follow(this.status);
+    this.follow(this.status);
     // Else Android would play on by itself after a seek, and the others would not.
     if (this.hasEnded) this.run(false);
     if (isAtEnd || playing !== !this.isOn || before !== this.isOn) return null;
@@ -69,7 +66,7 @@ export class Voice {
   }
 
   close(): void {
-    this.playhead.restart();
+    this.restart();
     this.native.pause();
     this.native.remove();
     this.native.release();

@@ -111,7 +111,7 @@ export class Recovery {
 
   private beginWait(key: number): Wait {
     this.endWait();
-    this.timer = setInterval(() => this.later(), CHECK_EVERY_MS / 3);
+    this.timer = setInterval(this.later, CHECK_EVERY_MS / 3);
     const sinceMs = Date.now();
     const dueAtMs = this.mustPark ? 0 : sinceMs + CHECK_EVERY_MS;
     return (this.wait = { key, sinceMs, dueAtMs, checks: 0 });
