@@ -10,6 +10,7 @@ import * as commands from "@/lib/player/commands";
 import { matchHere, matchNote } from "@/lib/player/loudness";
 import {
   currentTrack,
+  RESTING,
   usePlayerStore,
   usePositionStore,
   type Comparison,
@@ -35,13 +36,6 @@ export interface ComparisonControls extends Omit<Comparison, "ids"> {
   setLoop(section: Section | null, side?: Side): void;
   playLoop(section: Section, side: Side): void;
 }
-
-const RESTING: Omit<Comparison, "ids"> = {
-  side: "a",
-  matchLoudness: true,
-  loops: { a: null, b: null },
-  failed: false,
-};
 
 export const useCompareScreens = create(() => ({ inView: 0 }));
 

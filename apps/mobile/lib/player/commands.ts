@@ -10,7 +10,6 @@ import { dispatch, type PlayerEvent } from "./player";
 import * as queues from "./queue/queue";
 import {
   currentTrack,
-  isOn,
   usePlayerStore,
   usePositionStore,
   type Section,
@@ -115,14 +114,18 @@ export const setLoop = (section: Section | null, side?: Side): void =>
   dispatch(({ compare }) => compare?.setLoop(section, side));
 
 export const resumePlayback = (): void => dispatch(({ mode }) => mode.play());
-export const pausePlayback = (): void => dispatch(({ mode }) => mode.pause());
+export const pausePlayback = (): void =>
+  dispatch((deck) => deck.playlist.pause());
 export const togglePlayback = (): void =>
-  dispatch(({ mode, state }) => (isOn(state) ? mode.pause() : mode.play()));
+  dispatch(({ mode, playlist }) =>
+    playlist.isOn ? playlist.pause() : mode.play(),
+  );
 export const skipForward = (): void => dispatch(({ mode }) => mode.skip(1));
 export const skipBack = (): void => dispatch(({ mode }) => mode.skip(-1));
-export const seekTo = (sec: number): void => dispatch((deck) => deck.seek(sec));
+export const seekTo = (sec: number): void =>
+  dispatch(({ mode }) => mode.seek(sec));
 export const seekBy = (sec: number): void =>
-  dispatch((deck) => deck.seek(deck.mode.positionSec + sec));
+  dispatch(({ mode }) => mode.seek(mode.positionSec + sec));
 export const markMoment = (): void =>
   dispatch(({ carCheck, mode }) => carCheck.mark(mode.positionSec));
 

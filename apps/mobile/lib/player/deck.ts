@@ -1,5 +1,3 @@
-import { clampTime } from "@mixver/audio/time";
-
 import { toast } from "@/lib/device/prompts";
 import { isOnline } from "@/lib/http/connection";
 import { LineUp } from "./beats";
@@ -8,19 +6,13 @@ import { Compare } from "./compare/compare";
 import type { Later, Mode } from "./mode";
 import type { Playlist } from "./native/playlist";
 import { Parking } from "./parking";
-import { landingIn } from "./queue/landing";
+import { landingIn, landingSec } from "./queue/landing";
 import * as queues from "./queue/queue";
 import { currentEntry, QUEUE_LIMIT, type Queue } from "./queue/queue";
 import { Recovery } from "./recovery/recovery";
 import { Stalls } from "./recovery/stalls";
 import { isInReach, refuseOutOfReach } from "./sources";
-import {
-  currentTrack,
-  isOn,
-  SIDES,
-  type Comparison,
-  type PlayerState,
-} from "./state";
+import { currentId, phaseOf, type Comparison, type PlayerState } from "./state";
 import type { Tracks } from "./tracks";
 import { Transport } from "./transport";
 
@@ -62,13 +54,25 @@ export class Deck {
     return this.compare ?? this.transport;
   }
 
+  /** Takes in what the native side has done by itself. */
+  look(): void {
+    const change = this.playlist.look();
+    for (const place of change?.unheard ?? []) this.recovery.lookInto(place);
+    if (change) this.mode.follow(change);
+  }
+
   /** Called when no event is waiting. It may raise more. */
   settle(): void {
-    const { positionSec, voices } = this.mode;
-    const playhead = voices[0] ?? this.playlist.playhead;
+    const { state, playlist } = this;
+    const { positionSec, isReady, voices } = this.mode;
+    state.phase = phaseOf(playlist.isOn, isReady);
+    state.copy = (voices[0]?.source ?? playlist.slot)?.copy ?? null;
     this.recovery.follow();
     this.carCheck.follow(positionSec);
-    this.stalls.follow(positionSec, !!playhead?.isSeeking);
+    this.stalls.follow(
+      positionSec,
+      !!(voices[0] ?? playlist.playhead)?.isSeeking,
+    );
     this.lineUp.follow();
   }
 
@@ -84,29 +88,24 @@ export class Deck {
     const { state } = this;
     this.tracks.read();
     const isGone = (id: string): boolean => !(id in state.tracks);
-    if (Object.values(state.comparison?.ids ?? {}).some(isGone))
-      this.endCompare();
-    this.edit(
-      queues.removeEntries(state.queue, ({ trackId }) => isGone(trackId)),
-    );
+    const { queue, comparison } = state;
+    if (Object.values(comparison?.ids ?? {}).some(isGone)) this.endCompare();
+    this.edit(queues.removeEntries(queue, ({ trackId }) => isGone(trackId)));
     this.compare?.refresh();
-  }
-
-  seek(sec: number): void {
-    this.mode.seek(this.within(sec, currentTrack(this.state)?.id));
   }
 
   edit(queue: Queue): void {
     const { state, transport } = this;
-    if (!this.compare) return transport.edit(queue);
-    if (currentEntry(queue) !== currentEntry(state.queue)) transport.rest(0);
-    state.queue = queue;
+    if (!this.compare) transport.edit(queue);
+    else if (currentEntry(queue) === currentEntry(state.queue))
+      state.queue = queue;
+    else transport.rest(queue, 0);
   }
 
   /** Brings an earlier queue back, and stays on the current entry. */
   restore({ queue, tracks }: PlayerState): void {
     const { state } = this;
-    const key = currentEntry(state.queue)?.key ?? -1;
+    const key = currentEntry(state.queue)?.key;
     state.tracks = { ...tracks, ...state.tracks };
     this.edit(queues.jumpTo({ ...queue, nextKey: state.queue.nextKey }, key));
     this.tracks.catchUp();
@@ -115,10 +114,9 @@ export class Deck {
   start(wanted: string[], { startId, fromSec, ...list }: Start): void {
     const { state, mode } = this;
     const ids = wanted.filter((id) => id in state.tracks);
-    const isCurrent =
-      wanted.length === 1 && wanted[0] === currentTrack(state)?.id;
+    const isCurrent = wanted.length === 1 && wanted[0] === currentId(state);
     if (isCurrent && !this.compare && !currentEntry(state.queue)?.matched) {
-      if (fromSec !== undefined) this.seek(fromSec);
+      if (fromSec !== undefined) mode.seek(fromSec);
       return mode.play();
     }
     const choices = (startId ? [startId] : ids).filter(isInReach);
@@ -127,83 +125,65 @@ export class Deck {
     }
     if (ids.length === 0) return toast(NOTHING_TO_PLAY);
     if (ids.length > QUEUE_LIMIT) return toast(QUEUE_FULL);
-    const id =
-      choices[list.shuffled ? Math.floor(Math.random() * choices.length) : 0];
+    const id = choices.at(list.shuffled ? Math.random() * choices.length : 0);
     const index = Math.max(0, ids.indexOf(id ?? ""));
-    const startSec = fromSec ?? (isCurrent ? mode.positionSec : 0);
     const queue = queues.replaceEntries(state.queue, ids, { ...list, index });
-    this.closeCompare();
     state.isLinkSlow = false;
-    this.transport.load(queue, this.within(startSec, id), true);
+    this.playQueue(queue, fromSec ?? (isCurrent ? mode.positionSec : 0), true);
   }
 
   add(wanted: string[], place: "next" | "last"): void {
-    const { queue, tracks } = this.state;
-    const ids = wanted.filter((id) => id in tracks);
+    const ids = wanted.filter((id) => id in this.state.tracks);
+    const queue = queues.addEntries(this.state.queue, ids, place);
     if (ids.length === 0) return toast(NOTHING_TO_PLAY);
-    if (queue.entries.length + ids.length > QUEUE_LIMIT)
-      return toast(QUEUE_FULL);
-    this.edit(queues.addEntries(queue, ids, place));
+    if (queue.entries.length > QUEUE_LIMIT) return toast(QUEUE_FULL);
+    this.edit(queue);
     toast(place === "next" ? "Plays next" : "Added to the queue");
   }
 
   playEntry(key: number): void {
-    const to = queues.jumpTo(this.state.queue, key);
+    const { state, transport } = this;
+    const to = queues.jumpTo(state.queue, key);
     const id = currentEntry(to)?.trackId ?? "";
-    if (!isInReach(id)) return refuseOutOfReach(this.state.tracks[id]);
-    this.closeCompare();
-    if (to.index === this.state.queue.index) this.transport.load(to, 0, true);
-    else this.transport.skipTo(to, true);
+    if (!isInReach(id)) return refuseOutOfReach(state.tracks[id]);
+    const isAgain = to.index === state.queue.index;
+    const atSec = isAgain ? 0 : landingSec(state, to, transport.positionSec);
+    this.playQueue(to, atSec, true);
   }
 
   /** The queue stays, with the other mix in the current one's place. */
   switchVersion(id: string): void {
     const { state, transport } = this;
-    const [from, to] = [currentTrack(state), state.tracks[id]];
+    const [from, to] = [state.tracks[currentId(state)], state.tracks[id]];
     if (this.compare || !to || from?.projectId !== to.projectId) return;
     if (from.id === id) return;
     if (!isInReach(id)) return refuseOutOfReach(to);
     const startSec = landingIn([from, to], transport.positionSec);
-    transport.load(
-      queues.replaceCurrent(state.queue, id),
-      startSec,
-      isOn(state),
-    );
+    transport.load(queues.replaceCurrent(state.queue, id), startSec);
   }
 
-  /** A side that is already playing goes on from where it is. */
   openCompare(ids: Comparison["ids"]): void {
-    const { state, playlist, parking, transport } = this;
-    if (!SIDES.every((side) => ids[side] in state.tracks)) return;
+    const { state, playlist, transport } = this;
+    if (!Object.values(ids).every((id) => id in state.tracks)) return;
     if (this.compare) return this.compare.choose(ids);
-    const side = SIDES.find((one) => ids[one] === currentTrack(state)?.id);
-    const wasOn = isOn(state);
-    transport.rest();
-    this.compare = new Compare(state, playlist, parking, this.later);
-    this.compare.open(ids, side ?? "a");
-    if (side) this.compare.seek(transport.positionSec);
-    if (side && wasOn) this.compare.play();
+    transport.rest(state.queue, transport.positionSec);
+    this.compare = new Compare(state, playlist, this.parking, this.later);
+    this.compare.open(ids, transport.positionSec);
   }
 
   endCompare(): void {
-    if (!this.compare) return;
-    this.closeCompare();
-    this.transport.load(this.state.queue, this.transport.positionSec, false);
+    const { state, transport } = this;
+    if (this.compare) this.playQueue(state.queue, transport.positionSec, false);
   }
 
   close(): void {
-    this.closeCompare();
     this.recovery.endWait();
-    this.transport.rest();
-    this.playlist.close();
+    this.playQueue(queues.EMPTY_QUEUE, 0, false);
   }
 
-  private within(sec: number, id = ""): number {
-    return clampTime(sec, this.state.tracks[id]?.durationSec ?? Infinity);
-  }
-
-  private closeCompare(): void {
+  private playQueue(queue: Queue, atSec: number, play: boolean): void {
     this.compare?.close();
     this.compare = null;
+    this.transport.load(queue, atSec, play);
   }
 }

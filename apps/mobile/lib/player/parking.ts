@@ -5,15 +5,12 @@ import type { Mode } from "./mode";
 import type { Playlist } from "./native/playlist";
 import { silenceFile } from "./native/silenceFile";
 import type { Change } from "./native/status";
-import { lengthOf } from "./queue/window";
-import { currentTrack, isOn, type PlayerState } from "./state";
+import { lengthOf, phaseOf, type PlayerState } from "./state";
 
 /** Silent slots on each side, for presses that come faster than the app looks. */
 const GUARDS = 3;
 /** How far the lock screen's position may stray. */
 const SLACK_SEC = { paused: 0.25, playing: 0.75, buffering: 2 };
-/** Silence that stood at its very end would run out again and again. */
-const END_MARGIN_SEC = 1;
 
 /**
  * Parks the playlist on silence of the track's length, while voices sound in its
@@ -22,8 +19,8 @@ const END_MARGIN_SEC = 1;
  * pause, gives Android a clock, and keeps iOS from suspending the app.
  */
 export class Parking {
-  /** The playlist has left its middle slot, or stopped. */
-  private isStale = false;
+  /** The playlist has left its middle slot. */
+  private hasMoved = false;
 
   constructor(
     private readonly state: PlayerState,
@@ -31,69 +28,54 @@ export class Parking {
     private readonly carCheck: CarCheck,
   ) {}
 
-  private get durationSec(): number {
-    return lengthOf(currentTrack(this.state));
-  }
-
   /** Without `play`, the playlist keeps its own wish. False on a full disk. */
   enter(atSec: number, play?: boolean): boolean {
-    const { playlist } = this;
-    if (play === undefined && playlist.isParked) return true;
-    const { durationSec } = this;
+    if (play === undefined && this.playlist.isParked) return true;
+    const durationSec = lengthOf(this.state);
     const uri = silenceFile(durationSec);
     if (!uri) return false;
     const current = { key: -1, uri, copy: null, durationSec };
     const guards = Array.from({ length: GUARDS }, () => current);
     const window = { behind: guards, current, ahead: guards };
-    if (play === undefined) playlist.moveOn(window, this.shownSec(atSec));
-    else playlist.load(window, this.shownSec(atSec), play);
-    this.isStale = false;
+    if (play === undefined) this.playlist.moveOn(window, this.shownSec(atSec));
+    else this.playlist.load(window, this.shownSec(atSec), play);
+    this.hasMoved = false;
     return true;
-  }
-
-  play(atSec: number): void {
-    this.state.phase = "buffering";
-    if (this.playlist.isParked && !this.isStale) this.playlist.play();
-    else if (!this.enter(atSec, true)) this.state.phase = "paused";
   }
 
   /** Hands the system's commands to the mode, but for skips: it gives their sum. */
   follow({ steps, ranOut, didJump }: Change, mode: Mode): number {
-    const { state, playlist } = this;
+    const { playlist } = this;
     const wishes = mode.voices.map((voice) => voice.look());
-    this.isStale ||= steps !== 0 || playlist.condition === "stopped";
+    if (playlist.isOn && wishes.includes(false)) playlist.pause();
+    else if (!playlist.isOn && wishes.includes(true)) mode.play();
     if (didJump) mode.seek(playlist.playhead!.sec);
-    if (!isOn(state)) {
-      if (playlist.isOn || wishes.includes(true)) mode.play();
-    } else if (!playlist.isOn) state.phase = "paused";
-    else if (wishes.includes(false)) mode.pause();
-    if (ranOut && steps > 0) return 0;
+    this.hasMoved ||= steps !== 0;
     const replaySec = this.carCheck.takePrevious(mode.positionSec, -steps);
-    if (replaySec === null) return steps;
-    mode.seek(replaySec);
-    return 0;
+    if (replaySec !== null) mode.seek(replaySec);
+    return replaySec !== null || (ranOut && steps > 0) ? 0 : steps;
   }
 
   /**
    * Runs the voices as the playlist wishes, and keeps the silence at their place.
-   * `run` says whether it started one, which waits until a pause could be seen.
+   * `run` says whether it started one. While a pause could go unseen, only what
+   * already sounds goes on.
    */
-  lead(atSec: number, run: (wish: boolean) => boolean): void {
+  lead(mode: Mode, run: (isOn: boolean) => boolean): void {
     const { state, playlist } = this;
-    if (playlist.mayHidePause) {
-      if (state.phase !== "playing") run(false);
-      return;
-    }
-    if (run(isOn(state))) playlist.takeButtons();
-    const offSec = Math.abs(playlist.playhead!.sec - this.shownSec(atSec));
-    if (this.isStale || playlist.slot?.durationSec !== this.durationSec) {
-      this.enter(atSec, isOn(state));
-    } else if (offSec > SLACK_SEC[state.phase]) {
-      playlist.playhead!.seekTo(this.shownSec(atSec));
+    const phase = phaseOf(playlist.isOn, mode.isReady);
+    if (playlist.mayHidePause) return void (phase === "playing" || run(false));
+    if (run(playlist.isOn)) playlist.takeButtons();
+    const atSec = this.shownSec(mode.positionSec);
+    if (this.hasMoved || playlist.slot?.durationSec !== lengthOf(state)) {
+      this.enter(atSec, playlist.isOn);
+    } else if (Math.abs(playlist.playhead!.sec - atSec) > SLACK_SEC[phase]) {
+      playlist.playhead!.seekTo(atSec);
     }
   }
 
+  /** Silence that stood at its very end would run out again and again. */
   private shownSec(sec: number): number {
-    return clampTime(sec, this.durationSec - END_MARGIN_SEC);
+    return clampTime(sec, lengthOf(this.state) - 1);
   }
 }

@@ -16,7 +16,6 @@ import type { Playable } from "./native/status";
 import { nowPlaying } from "./nowPlaying";
 import { readSavedQueue, saveQueue } from "./savedQueue";
 import {
-  isOn,
   isSteered,
   usePlaybackSettings,
   usePlayerStore,
@@ -45,7 +44,7 @@ function createPlayer(account: Account): Player {
   const playlist = new Playlist(lockScreen, look);
   const tracks = new Tracks(state, account, refresh);
   const deck = new Deck(state, playlist, tracks, dispatch);
-  const tabs = joinTabs(account.key, () => dispatch(() => deck.mode.pause()));
+  const tabs = joinTabs(account.key, () => dispatch(() => playlist.pause()));
   const inbox: (PlayerEvent | undefined)[] = [];
   let isBusy = false;
 
@@ -58,8 +57,7 @@ function createPlayer(account: Account): Player {
     try {
       while (inbox.length > 0) {
         const next = inbox.shift();
-        const change = playlist.look();
-        if (change) deck.mode.follow(change);
+        deck.look();
         next?.(deck);
         if (inbox.length === 0) deck.settle();
         if (inbox.length === 0) publish();
@@ -72,7 +70,7 @@ function createPlayer(account: Account): Player {
 
   function publish(): void {
     const before = usePlayerStore.getState();
-    if (isOn(state) && !isOn(before)) tabs.claim();
+    if (before.phase === "paused" && playlist.isOn) tabs.claim();
     lockScreen.show(playlist.native);
     const { positionSec, voices } = deck.mode;
     const position = { positionSec, mutedSec: voices[1]?.sec ?? 0 };
@@ -107,7 +105,7 @@ function createPlayer(account: Account): Player {
   // On an iPhone, the first answer is wrong.
   canSetVolume();
   deleteSilenceFiles();
-  deck.transport.hold(state.queue, positionSec);
+  deck.transport.rest(state.queue, positionSec);
   tracks.add({ ids: Object.keys(state.tracks) });
   refresh();
   return { dispatch, deck };

@@ -4,7 +4,7 @@ import { useDownloadedFiles } from "@/lib/downloads/downloadStore";
 import { mediaUrl } from "@/lib/http/client";
 import { isOnline } from "@/lib/http/connection";
 import {
-  currentTrack,
+  currentId,
   usePlaybackSettings,
   type Copy,
   type PlayerState,
@@ -20,7 +20,7 @@ export interface Source {
 /** The copy to play: the download, else a stream. Null if none is known yet. */
 export function sourceOf(
   state: PlayerState,
-  trackId = currentTrack(state)?.id ?? "",
+  trackId = currentId(state),
 ): Source | null {
   const download = useDownloadedFiles.getState().uris[trackId];
   if (download) return { trackId, uri: download.audio, copy: "download" };
@@ -34,12 +34,12 @@ export function sourceOf(
 
 /** A stream is not broken off for its download until it has to wait. */
 export function mustChangeCopy(
-  loaded: Copy | null,
+  loaded: { copy: Copy | null },
   best: Source | null,
   isWaiting: boolean,
 ): boolean {
   const copy = best?.copy ?? null;
-  return copy !== loaded && (isWaiting || copy !== "download");
+  return copy !== loaded.copy && (isWaiting || copy !== "download");
 }
 
 export function isInReach(id: string): boolean {

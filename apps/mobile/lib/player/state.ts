@@ -27,6 +27,13 @@ export interface Comparison {
   failed: boolean;
 }
 
+export const RESTING: Omit<Comparison, "ids"> = {
+  side: "a",
+  matchLoudness: true,
+  loops: { a: null, b: null },
+  failed: false,
+};
+
 export interface PlayerState {
   queue: Queue;
   /** While there is one, it is what plays, and the queue rests. */
@@ -69,16 +76,24 @@ export const usePlaybackSettings = createAccountStore(
 
 export const otherSide = (side: Side): Side => (side === "a" ? "b" : "a");
 
+export const phaseOf = (isOn: boolean, isReady: boolean): Phase =>
+  !isOn ? "paused" : isReady ? "playing" : "buffering";
+
 /** What is heard, or would be after Play. */
-export function currentTrack(
-  { queue, comparison, tracks }: PlayerState = usePlayerStore.getState(),
-): Track | undefined {
-  const id = comparison?.ids[comparison.side] ?? currentEntry(queue)?.trackId;
-  return id === undefined ? undefined : tracks[id];
+export function currentId({ queue, comparison }: PlayerState): string {
+  return comparison?.ids[comparison.side] ?? currentEntry(queue)?.trackId ?? "";
 }
 
-/** Whether it plays, or waits to. */
-export const isOn = ({ phase }: PlayerState): boolean => phase !== "paused";
+export function currentTrack(
+  state = usePlayerStore.getState(),
+): Track | undefined {
+  return state.tracks[currentId(state)];
+}
+
+/** An hour, if it is not known. */
+export function lengthOf(state: PlayerState, id = currentId(state)): number {
+  return state.tracks[id]?.durationSec ?? 3600;
+}
 
 /** Whether a skip does more than start another track from its beginning. */
 export function isSteered({ queue, comparison }: PlayerState): boolean {

@@ -1,3 +1,5 @@
+import { clampTime } from "@mixver/audio/time";
+
 import { toast } from "@/lib/device/prompts";
 import { volumeOf } from "./loudness";
 import type { Later, Mode } from "./mode";
@@ -15,22 +17,14 @@ import {
 } from "./queue/queue";
 import { windowOf } from "./queue/window";
 import { mustChangeCopy, sourceOf } from "./sources";
-import { isOn, isSteered, type PlayerState } from "./state";
+import { isSteered, lengthOf, type PlayerState } from "./state";
 
 /** After this long, Previous restarts the track. ExoPlayer's rule is the same. */
 const RESTART_AFTER_SEC = 3;
 
-export interface Place {
-  key: number;
-  positionSec: number;
-}
-
 /** Plays the queue: in the playlist itself, or in a voice while that is parked. */
 export class Transport implements Mode {
-  condition: Condition = "stopped";
   voices: Voice[] = [];
-  /** Entries that iOS left before they sounded, for recovery to look into. */
-  readonly abandoned: Place[] = [];
   private placeSec = 0;
 
   constructor(
@@ -44,26 +38,38 @@ export class Transport implements Mode {
     return this.voices[0]?.sec ?? this.placeSec;
   }
 
+  get condition(): Condition {
+    const { isParked, condition } = this.playlist;
+    return isParked ? (this.voices[0]?.condition ?? "failed") : condition;
+  }
+
+  get isReady(): boolean {
+    return this.condition === "ready";
+  }
+
   follow(change: Change): void {
-    if (this.playlist.isParked) this.followVoice(change);
+    const { state, playlist } = this;
+    if (playlist.isParked) this.followVoice(change);
     else this.followPlaylist(change);
-    if (this.condition === "buffering" && isOn(this.state)) this.changeCopy();
+    const loaded = this.voices[0]?.source ?? playlist.slot;
+    const isWaiting = playlist.isOn && !this.isReady;
+    const mustPark = isSteered(state) && !playlist.isParked;
+    if (
+      loaded &&
+      (mustPark || mustChangeCopy(loaded, sourceOf(state), isWaiting))
+    ) {
+      this.carryOn(state.queue, this.positionSec);
+    }
   }
 
   play(): void {
-    if (this.playlist.isParked) return this.parking.play(this.positionSec);
-    if (!["stopped", "failed"].includes(this.condition)) this.playlist.play();
+    if (this.playlist.isAlive) this.playlist.play();
     else this.load(this.state.queue, this.positionSec, true);
   }
 
-  pause(): void {
-    this.playlist.pause();
-    this.state.phase = "paused";
-  }
-
   seek(sec: number): void {
-    this.placeSec = sec;
-    (this.voices[0] ?? this.playlist.playhead)?.seekTo(sec);
+    this.placeSec = clampTime(sec, lengthOf(this.state));
+    (this.voices[0] ?? this.playlist.playhead)?.seekTo(this.placeSec);
     this.later();
   }
 
@@ -76,11 +82,8 @@ export class Transport implements Mode {
     if (direction < 0 && (isUnderWay || !reached)) return this.seek(0);
     if (!reached || (direction > 0 && this.playlist.advanceTo(reached.key)))
       return;
-    this.skipTo(jumpTo(queue, reached.key));
-  }
-
-  skipTo(to: Queue, play = isOn(this.state)): void {
-    this.load(to, landingSec(this.state, to, this.positionSec), play);
+    const to = jumpTo(queue, reached.key);
+    this.load(to, landingSec(this.state, to, this.positionSec));
   }
 
   /** Takes an edited queue. The current track plays on unless the edit took it away. */
@@ -93,130 +96,88 @@ export class Transport implements Mode {
     else this.load(queue, 0, false);
   }
 
-  /** Closes the voice, and remembers a place. */
-  rest(atSec = this.positionSec): void {
+  /** Goes to a place in the queue, with no voice. */
+  rest(queue: Queue, atSec: number): void {
     this.voices.pop()?.close();
-    this.placeSec = atSec;
-  }
-
-  /** Goes to a place in the queue with nothing loaded, until Play. */
-  hold(queue: Queue, atSec: number): void {
-    if (queue.entries.length === 0) this.playlist.close();
-    else this.playlist.empty();
-    this.rest(atSec);
-    Object.assign(this.state, { queue, copy: null });
-    this.show("stopped", false);
+    this.state.queue = queue;
+    this.placeSec = clampTime(atSec, lengthOf(this.state));
   }
 
   /** Loads the queue's current entry afresh, as the listener asked. */
-  load(queue: Queue, atSec: number, play: boolean): void {
+  load(queue: Queue, atSec: number, play = this.playlist.isOn): void {
     const { state, playlist } = this;
-    state.queue = queue;
-    if (!currentEntry(queue) || !(play || playlist.native))
-      return this.hold(queue, atSec);
+    this.rest(queue, atSec);
+    if (!currentEntry(queue)) return playlist.close();
+    if (!play && !playlist.native) return;
     const window = !isSteered(state) && windowOf(state);
-    if (!window) return this.park(queue, atSec, play);
-    this.rest(atSec);
-    playlist.load(window, atSec, play);
-    this.show("opening", play);
+    if (window) playlist.load(window, this.placeSec, play);
+    else this.park(queue, atSec, play);
   }
 
   /** Goes to a place in the queue unasked, and so never undoes a pause. */
   carryOn(queue: Queue, atSec: number): void {
-    const { isParked, mayHidePause } = this.playlist;
-    const play = isOn(this.state);
-    if (isParked || (play && mayHidePause)) this.park(queue, atSec);
-    else this.load(queue, atSec, play);
+    const { isParked, isOn, mayHidePause } = this.playlist;
+    if (isParked || (isOn && mayHidePause)) this.park(queue, atSec);
+    else this.load(queue, atSec);
   }
 
   park(queue: Queue, atSec: number, play?: boolean): void {
-    const { state } = this;
-    state.queue = queue;
-    if (!this.parking.enter(atSec, play)) {
+    this.rest(queue, atSec);
+    if (!this.parking.enter(this.placeSec, play)) {
       toast("Playback is paused, as the storage is full.", { tone: "error" });
-      return this.hold(queue, atSec);
+      return this.playlist.empty();
     }
-    this.rest(atSec);
-    const source = sourceOf(state);
-    state.copy = source?.copy ?? null;
-    const voice = source && new Voice(source, this.later);
-    if (atSec > 0) voice?.seekTo(atSec);
-    voice?.setVolume(volumeOf(state));
-    this.voices = voice ? [voice] : [];
-    this.show(source ? "opening" : "failed", this.playlist.isOn);
-    this.later();
-  }
-
-  private show(condition: Condition, wantsToPlay: boolean): void {
-    this.condition = condition;
-    const active = condition === "ready" ? "playing" : "buffering";
-    this.state.phase = wantsToPlay ? active : "paused";
+    const source = sourceOf(this.state);
+    if (source) this.voices = [new Voice(source, this.placeSec, this.later)];
+    this.playOn(queue);
   }
 
   /** The queue changes round the current track. */
   private playOn(queue: Queue): void {
     const { state, playlist } = this;
     state.queue = queue;
-    if (!playlist.slot) return;
-    const window = !playlist.isParked && windowOf(state);
-    if (window && isSteered(state))
-      return this.carryOn(queue, this.positionSec);
+    const window = playlist.slot?.copy && windowOf(state);
     if (window) playlist.surround(window);
     this.voices[0]?.setVolume(volumeOf(state));
-    this.changeCopy();
-  }
-
-  private changeCopy(): void {
-    const { state } = this;
-    const isWaiting = state.phase === "buffering";
-    if (mustChangeCopy(state.copy, sourceOf(state), isWaiting)) {
-      this.carryOn(state.queue, this.positionSec);
-    }
+    this.later();
   }
 
   private followVoice(change: Change): void {
     const { state, parking } = this;
     const steps = parking.follow(change, this);
-    const { queue } = state;
     const [voice] = this.voices;
-    this.show(voice?.condition ?? "failed", isOn(state));
-    if (steps < 0 || (steps > 0 && neighbours(queue, 1, 1).length > 0)) {
-      const to = stepBy(queue, steps);
+    if (steps < 0 || (steps > 0 && neighbours(state.queue, 1, 1)[0])) {
+      const to = stepBy(state.queue, steps);
       this.park(to, landingSec(state, to, this.positionSec));
-    } else if (voice?.hasEnded && isOn(state)) {
-      this.finish(queue);
-    } else {
-      parking.lead(this.positionSec, (wish) => !!voice?.run(wish));
-    }
+    } else if (voice?.hasEnded && this.playlist.isOn) this.finish(state.queue);
+    else parking.lead(this, (isOn) => !!voice?.run(isOn));
   }
 
-  private followPlaylist({ steps, fromSec, unheard, didFinish }: Change): void {
-    const { state, playlist } = this;
-    const { key, copy, durationSec } = playlist.slot!;
-    if (didFinish) return this.finish(jumpTo(state.queue, key));
-    this.rest(Math.min(playlist.playhead!.sec, durationSec));
-    state.copy = copy;
-    this.show(playlist.condition, playlist.isOn);
-    if (steps === 0) return;
-    for (const { key } of unheard) {
-      const isCurrent = key === currentEntry(state.queue)?.key;
-      this.abandoned.push({ key, positionSec: isCurrent ? fromSec : 0 });
-    }
+  private followPlaylist({ steps, didFinish }: Change): void {
+    const { queue } = this.state;
+    const { slot, index, playhead } = this.playlist;
     // The slots behind may date from before a reordering, so the queue decides.
     const to =
-      steps < 0 ? stepBy(state.queue, steps) : jumpTo(state.queue, key);
+      steps < 0
+        ? stepBy(queue, steps)
+        : steps
+          ? jumpTo(queue, slot!.key)
+          : queue;
+    if (didFinish) return this.finish(to);
+    this.rest(to, playhead!.sec);
+    if (steps === 0) return;
     // At the playlist's head, another Previous would go unnoticed.
-    if (key === currentEntry(to)?.key && playlist.index > 0) this.playOn(to);
-    else this.load(to, 0, isOn(state));
+    if (slot!.key === currentEntry(to)?.key && index > 0) this.playOn(to);
+    else this.load(to, 0);
   }
 
   /** Nothing follows by itself: go on if the queue does, else rest at its start. */
   private finish(queue: Queue): void {
-    const [next] =
-      queue.repeat === "one" ? [currentEntry(queue)] : neighbours(queue, 1, 1);
-    if (!next) return this.load({ ...queue, index: 0 }, 0, false);
-    const to = jumpTo(queue, next.key);
-    if (this.playlist.isParked && this.playlist.mayHidePause) this.park(to, 0);
+    const { isParked, mayHidePause } = this.playlist;
+    const to = stepBy(queue, queue.repeat === "one" ? 0 : 1);
+    if (to.index === queue.index && queue.repeat === "off")
+      this.load({ ...queue, index: 0 }, 0, false);
+    else if (isParked && mayHidePause) this.park(to, 0);
     else this.load(to, 0, true);
   }
 }

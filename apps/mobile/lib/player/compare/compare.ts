@@ -1,5 +1,7 @@
 import { replaceEqualDeep } from "@tanstack/react-query";
 
+import { clampTime } from "@mixver/audio/time";
+
 import { alignmentOf, sameBeat } from "../beats";
 import type { Later, Mode } from "../mode";
 import type { Playlist } from "../native/playlist";
@@ -7,8 +9,11 @@ import type { Change } from "../native/status";
 import type { Voice } from "../native/voice";
 import type { Parking } from "../parking";
 import {
-  isOn,
+  currentId,
+  lengthOf,
   otherSide,
+  RESTING,
+  SIDES,
   type Comparison,
   type PlayerState,
   type Section,
@@ -26,6 +31,7 @@ export class Compare implements Mode {
   private loop: (Section & { side: Side }) | null = null;
   /** The heard file ended first; a switch to the longer one goes on. */
   private isClamped = false;
+  private wasOn = false;
   private readyAtMs = 0;
   private loopTimer: ReturnType<typeof setTimeout> | undefined;
 
@@ -39,7 +45,14 @@ export class Compare implements Mode {
   }
 
   get positionSec(): number {
-    return Math.min(this.pair.heard.sec, this.durationSec);
+    return Math.min(this.pair.heard.sec, lengthOf(this.state));
+  }
+
+  get isReady(): boolean {
+    return (
+      Date.now() - this.readyAtMs < SEEK_MS ||
+      this.pair.heard.condition === "ready"
+    );
   }
 
   get voices(): Voice[] {
@@ -50,41 +63,28 @@ export class Compare implements Mode {
     return this.state.comparison!;
   }
 
-  private get durationSec(): number {
-    return this.pair.trackOf(this.comparison.side).durationSec ?? 0;
-  }
-
-  open(ids: Comparison["ids"], side: Side): void {
-    const loops = { a: null, b: null };
-    this.state.comparison = {
-      ids,
-      side,
-      loops,
-      matchLoudness: true,
-      failed: false,
-    };
+  /** A side that is already playing goes on from where it is. */
+  open(ids: Comparison["ids"], fromSec: number): void {
+    const { state, playlist } = this;
+    const side = SIDES.find((one) => ids[one] === currentId(state));
+    state.comparison = { ...RESTING, ids, side: side ?? "a" };
     this.pair.load();
-    this.pause();
-    if (!this.parking.enter(0, false)) this.change({ failed: true });
+    if (side) this.seek(fromSec);
+    this.park(!!side && playlist.isOn);
   }
 
   follow(change: Change): void {
-    const { state, pair, parking } = this;
+    const { pair, parking, playlist } = this;
     if (parking.follow(change, this) % 2 !== 0) this.skip();
-    if (this.voices.some(({ condition }) => condition === "failed")) {
-      if (isOn(state)) this.pause();
-      this.change({ failed: true });
-    }
+    if (playlist.isOn && !this.wasOn) this.restart();
+    const failed = this.voices.some(({ condition }) => condition === "failed");
+    if (failed && playlist.isOn) playlist.pause();
+    this.change({ failed });
     this.keepInBounds();
-    const isReady = pair.heard.condition === "ready";
-    if (isReady) this.readyAtMs = Date.now();
-    if (isOn(state) && isReady) state.phase = "playing";
-    else if (isOn(state)) {
-      pair.load({ isWaiting: true });
-      if (Date.now() - this.readyAtMs > SEEK_MS) state.phase = "buffering";
-    }
-    state.copy = pair.heard.source.copy;
-    parking.lead(this.positionSec, (wish) => pair.run(wish));
+    this.wasOn = playlist.isOn;
+    if (pair.heard.condition === "ready") this.readyAtMs = Date.now();
+    else if (playlist.isOn) pair.load({ isWaiting: true });
+    parking.lead(this, (isOn) => pair.run(isOn));
   }
 
   refresh(changes: Partial<Comparison> = {}): void {
@@ -95,25 +95,13 @@ export class Compare implements Mode {
   }
 
   play(): void {
-    const { loops, side } = this.comparison;
-    this.pair.load({ retry: true });
-    this.change({ failed: false });
-    const startSec = loops[side]?.startSec ?? 0;
-    if (this.isOver(this.positionSec))
-      this.seek(this.isOver(startSec) ? 0 : startSec);
-    this.isClamped = false;
-    this.parking.play(this.positionSec);
-  }
-
-  pause(): void {
-    this.isClamped = false;
-    this.state.phase = "paused";
-    this.playlist.pause();
+    if (this.playlist.isAlive) this.playlist.play();
+    else this.park(true);
   }
 
   seek(sec: number): void {
     this.isClamped = false;
-    this.pair.seekTo(Math.min(sec, this.durationSec));
+    this.pair.seekTo(clampTime(sec, lengthOf(this.state)));
     this.later();
   }
 
@@ -135,7 +123,7 @@ export class Compare implements Mode {
     const stays = ids.a === before.a ? "a" : "b";
     const loop = ids[stays] === before[stays] && loops[stays];
     this.loop = loop ? { ...loop, side: stays } : null;
-    this.refresh({ ids, failed: false });
+    this.refresh({ ids });
     const to = this.pair.trackOf(side);
     if (to.id !== from.id) this.seek(sameBeat(from, to, fromSec).timeSec);
   }
@@ -155,13 +143,29 @@ export class Compare implements Mode {
     this.state.comparison = null;
   }
 
+  private park(play: boolean): void {
+    if (this.parking.enter(this.positionSec, play)) return;
+    this.playlist.empty();
+    this.change({ failed: true });
+  }
+
+  /** After any Play, the system's too. */
+  private restart(): void {
+    const { loops, side } = this.comparison;
+    const startSec = loops[side]?.startSec ?? 0;
+    this.pair.load({ retry: true });
+    this.isClamped = false;
+    if (this.isOver(this.positionSec))
+      this.seek(this.isOver(startSec) ? 0 : startSec);
+  }
+
   private change(changes: Partial<Comparison>): void {
     const changed = { ...this.comparison, ...changes };
     this.state.comparison = replaceEqualDeep(this.comparison, changed);
   }
 
   private isOver(sec: number): boolean {
-    return sec >= this.durationSec - END_MARGIN_SEC;
+    return sec >= lengthOf(this.state) - END_MARGIN_SEC;
   }
 
   /** A passage that the other side lacks is looped there from where it would be. */
@@ -180,9 +184,9 @@ export class Compare implements Mode {
   /** Loops, or stops at the heard file's end. */
   private keepInBounds(): void {
     clearTimeout(this.loopTimer);
-    if (!isOn(this.state)) return;
+    if (!this.playlist.isOn) return;
     const loop = this.comparison.loops[this.comparison.side];
-    const endSec = Math.min(loop?.endSec ?? Infinity, this.durationSec);
+    const endSec = Math.min(loop?.endSec ?? Infinity, lengthOf(this.state));
     const leftSec = endSec - END_MARGIN_SEC - this.positionSec;
     if (leftSec > LONGEST_TICK_SEC) return;
     if (leftSec > 0 && !this.pair.heard.hasEnded) {
@@ -191,7 +195,7 @@ export class Compare implements Mode {
     } else if (loop && !this.isOver(loop.startSec)) {
       this.seek(loop.startSec);
     } else {
-      this.pause();
+      this.playlist.pause();
       this.isClamped = true;
     }
   }

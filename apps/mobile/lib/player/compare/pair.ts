@@ -55,10 +55,9 @@ export class Pair {
       const stays =
         old?.source.trackId === id &&
         !(retry && old.condition === "failed") &&
-        !mustChangeCopy(old.source.copy, source, isWaiting);
+        !mustChangeCopy(old.source, source, isWaiting);
       if (stays || !source) continue;
-      this.voices[side] = new Voice(source, this.onStatus);
-      if (old) this.place(this.voices[side], old.sec);
+      this.voices[side] = new Voice(source, old?.sec ?? 0, this.onStatus);
       old?.close();
     }
     this.muted.setVolume(0);

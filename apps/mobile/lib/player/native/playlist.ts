@@ -11,18 +11,12 @@ import {
   type Condition,
   type Slot,
   type Status,
+  type Window,
 } from "./status";
 
 const END_MARGIN_SEC = 0.5;
 const isIos = Platform.OS === "ios";
 const isAndroid = Platform.OS === "android";
-
-export interface Window {
-  behind: Slot[];
-  current: Slot;
-  ahead: Slot[];
-  repeatsOne?: boolean;
-}
 
 /**
  * Some slots, held in the native playlist, which advances and obeys the
@@ -56,6 +50,10 @@ export class Playlist {
 
   get isOn(): boolean {
     return this.wantsToPlay && this.condition !== "stopped";
+  }
+
+  get isAlive(): boolean {
+    return !["stopped", "failed"].includes(this.condition);
   }
 
   get slot(): Slot | undefined {
@@ -104,14 +102,14 @@ export class Playlist {
   }
 
   /** Replaces what differs after the current slot, which plays on. */
-  surround({ ahead, repeatsOne }: Pick<Window, "ahead" | "repeatsOne">): void {
+  surround({ ahead, loops }: Window): void {
     const { native, slots } = this;
-    if (!native || !this.slot) return;
+    if (!native) return;
     const wanted = [...slots.slice(0, this.index + 1), ...ahead];
     let same = 0;
     while (slots[same] && slots[same]!.uri === wanted[same]?.uri) same++;
     // "Repeat all" needs no native loop: the slots already go round.
-    native.loop = repeatsOne ? "single" : "none";
+    native.loop = loops ? "single" : "none";
     for (let at = slots.length - 1; at >= same; at--) native.remove(at);
     this.slots = wanted.slice(0, same);
     this.append(wanted.slice(same));
@@ -173,6 +171,8 @@ export class Playlist {
   /** Empties the playlist but keeps the lock screen. */
   empty(): void {
     this.slots = [];
+    this.condition = "stopped";
+    this.wantsToPlay = false;
     this.native?.clear();
     bridgeTracks(this.native, false);
   }
@@ -191,12 +191,15 @@ export class Playlist {
     // AVQueuePlayer passes silently over every item that fails to load.
     const wasHeard =
       ranOut || !["opening", "buffering"].includes(this.condition);
-    const passed = this.slots.slice(index + Number(wasHeard), status.index);
+    const unheard = this.slots
+      .slice(index, isIos ? status.index : 0)
+      .flatMap(({ key, copy }, at) =>
+        copy && (at > 0 || !wasHeard) ? { key, sec: at ? 0 : fromSec } : [],
+      );
     this.index = status.index;
     if (steps !== 0) playhead.restart();
     const didJump = playhead.follow(status) && steps === 0;
-    const unheard = isIos ? passed : [];
-    const change = { steps, fromSec, ranOut, unheard, didJump, didFinish };
+    const change = { steps, ranOut, unheard, didJump, didFinish };
     const isRestart = didJump && status.positionSec < 1.5;
     const isPrevious = isRestart && this.lockScreen.takesSeekForPrevious;
     return isPrevious ? { ...change, steps: -1, didJump: false } : change;

@@ -31,14 +31,26 @@ export interface Slot {
   durationSec: number;
 }
 
+export interface Window {
+  behind: Slot[];
+  current: Slot;
+  ahead: Slot[];
+  /** The current slot repeats. */
+  loops?: boolean;
+}
+
+export interface Place {
+  key: number;
+  sec: number;
+}
+
 /** What the playlist has done by itself since the last look. */
 export interface Change {
   /** Slots moved, by a skip from outside or because one ran out. */
   steps: number;
-  fromSec: number;
   ranOut: boolean;
   /** What iOS left before it sounded: skipped, or failed in silence. */
-  unheard: Slot[];
+  unheard: Place[];
   /** The position was moved from outside. */
   didJump: boolean;
   didFinish: boolean;

@@ -21,9 +21,11 @@ export class Voice extends Playhead<AudioPlayer> {
 
   constructor(
     readonly source: Source,
+    atSec: number,
     onStatus: () => void,
   ) {
     super(createAudioPlayer({ uri: source.uri }, OPTIONS));
+    if (atSec > 0) this.seekTo(atSec);
     let last = "";
     this.native.addListener("playbackStatusUpdate", (status) => {
       const { error, playing, isLoaded, isBuffering } = status;

@@ -1,7 +1,5 @@
 export const QUEUE_LIMIT = 2000;
 
-export type RepeatMode = "off" | "all" | "one";
-
 export interface QueueEntry {
   /** Tells apart two entries of the same track. */
   key: number;
@@ -16,7 +14,7 @@ export interface Queue {
   index: number;
   /** The order to go back to; null while shuffle is off. */
   unshuffled: QueueEntry[] | null;
-  repeat: RepeatMode;
+  repeat: "off" | "all" | "one";
   nextKey: number;
   /** The collection that it was started from. */
   collectionId?: string;
@@ -38,24 +36,20 @@ function indexOfKey(entries: QueueEntry[], key: number | undefined): number {
   return entries.findIndex((entry) => entry.key === key);
 }
 
-function newEntries(
-  queue: Queue,
-  trackIds: string[],
-  matched = false,
-): QueueEntry[] {
-  return trackIds.map((trackId, offset) => ({
-    key: queue.nextKey + offset,
-    trackId,
-    matched,
-  }));
-}
-
 function inserted(
   entries: QueueEntry[],
   at: number,
   added: QueueEntry[],
 ): QueueEntry[] {
   return [...entries.slice(0, at), ...added, ...entries.slice(at)];
+}
+
+function inBothOrders(
+  queue: Queue,
+  edit: (entries: QueueEntry[]) => QueueEntry[],
+): Queue {
+  const unshuffled = queue.unshuffled && edit(queue.unshuffled);
+  return { ...queue, entries: edit(queue.entries), unshuffled };
 }
 
 /** Gives the queue other entries, and stays on the current one. */
@@ -73,10 +67,8 @@ export function shuffle(queue: Queue, random = Math.random): Queue {
     }))
     .sort((a, b) => a.rank - b.rank)
     .map(({ entry }) => entry);
-  return {
-    ...reordered(queue, entries),
-    unshuffled: queue.unshuffled ?? queue.entries,
-  };
+  const unshuffled = queue.unshuffled ?? queue.entries;
+  return { ...queue, entries, index: 0, unshuffled };
 }
 
 export function unshuffle(queue: Queue): Queue {
@@ -98,39 +90,27 @@ export function replaceEntries(
   trackIds: string[],
   start: QueueStart = {},
 ): Queue {
-  const {
-    index = 0,
-    matched,
-    collectionId,
-    shuffled = !!queue.unshuffled,
-  } = start;
-  const replaced: Queue = {
-    entries: newEntries(queue, trackIds, matched),
-    index,
+  const { index = 0, matched, collectionId } = start;
+  const emptied = {
+    ...queue,
+    entries: [],
     unshuffled: null,
-    repeat: queue.repeat,
-    nextKey: queue.nextKey + trackIds.length,
+    index,
     collectionId,
   };
-  return shuffled ? shuffle(replaced) : replaced;
+  const replaced = addEntries(emptied, trackIds, "last", matched);
+  return (start.shuffled ?? queue.unshuffled) ? shuffle(replaced) : replaced;
 }
 
 /** Goes to that mix among the matched ones, or else puts it in the current one's place. */
 export function replaceCurrent(queue: Queue, trackId: string): Queue {
-  const current = currentEntry(queue);
+  const { key, matched } = currentEntry(queue)!;
   const among = queue.entries.find(
-    (entry) => current?.matched && entry.matched && entry.trackId === trackId,
+    (one) => matched && one.matched && one.trackId === trackId,
   );
   if (among) return jumpTo(queue, among.key);
-  const [added] = newEntries(queue, [trackId], current?.matched);
-  const replace = (entries: QueueEntry[]): QueueEntry[] =>
-    entries.map((entry) => (entry.key === current?.key ? added! : entry));
-  return {
-    ...queue,
-    entries: replace(queue.entries),
-    unshuffled: queue.unshuffled && replace(queue.unshuffled),
-    nextKey: queue.nextKey + 1,
-  };
+  const withBoth = addEntries(queue, [trackId], "next", matched);
+  return removeEntries(withBoth, (entry) => entry.key === key);
 }
 
 export function nextRepeat(queue: Queue): Queue {
@@ -142,22 +122,18 @@ export function addEntries(
   queue: Queue,
   trackIds: string[],
   place: "next" | "last",
+  matched = false,
 ): Queue {
-  const added = newEntries(queue, trackIds);
-  const addTo = (entries: QueueEntry[]): QueueEntry[] =>
-    inserted(
-      entries,
-      place === "next"
-        ? indexOfKey(entries, currentEntry(queue)?.key) + 1
-        : entries.length,
-      added,
-    );
-  return {
-    ...queue,
-    entries: addTo(queue.entries),
-    unshuffled: queue.unshuffled && addTo(queue.unshuffled),
-    nextKey: queue.nextKey + added.length,
-  };
+  let { nextKey } = queue;
+  const added = trackIds.map((trackId) => ({
+    key: nextKey++,
+    trackId,
+    matched,
+  }));
+  return inBothOrders({ ...queue, nextKey }, (entries) => {
+    const next = indexOfKey(entries, currentEntry(queue)?.key) + 1;
+    return inserted(entries, place === "next" ? next : entries.length, added);
+  });
 }
 
 export function moveEntry(queue: Queue, key: number, toIndex: number): Queue {
@@ -172,18 +148,13 @@ export function removeEntries(
   isGone: (entry: QueueEntry) => boolean,
 ): Queue {
   const stays = (entry: QueueEntry): boolean => !isGone(entry);
-  const entries = queue.entries.filter(stays);
-  if (entries.length === queue.entries.length) return queue;
+  if (queue.entries.every(stays)) return queue;
+  const left = inBothOrders(queue, (entries) => entries.filter(stays));
   const before = queue.entries.slice(0, queue.index).filter(stays).length;
-  return {
-    ...queue,
-    entries,
-    index: before < entries.length ? before : 0,
-    unshuffled: queue.unshuffled?.filter(stays) ?? null,
-  };
+  return { ...left, index: before < left.entries.length ? before : 0 };
 }
 
-export function jumpTo(queue: Queue, key: number): Queue {
+export function jumpTo(queue: Queue, key?: number): Queue {
   const index = indexOfKey(queue.entries, key);
   return index < 0 ? queue : { ...queue, index };
 }
@@ -208,5 +179,5 @@ export function neighbours(
 /** Goes that many entries on or back, or as far as the queue reaches. */
 export function stepBy(queue: Queue, steps: number): Queue {
   const reached = neighbours(queue, steps < 0 ? -1 : 1, Math.abs(steps)).at(-1);
-  return reached ? jumpTo(queue, reached.key) : queue;
+  return jumpTo(queue, reached?.key);
 }

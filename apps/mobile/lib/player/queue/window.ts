@@ -1,11 +1,9 @@
 import { Platform } from "react-native";
 
-import type { Window } from "../native/playlist";
-import type { Slot } from "../native/status";
+import type { Slot, Window } from "../native/status";
 import { sourceOf } from "../sources";
-import type { PlayerState } from "../state";
-import type { Track } from "../track";
-import { currentEntry, neighbours, type QueueEntry } from "./queue";
+import { lengthOf, type PlayerState } from "../state";
+import { neighbours, type QueueEntry } from "./queue";
 
 /**
  * Slots on each side of the current one. iOS rebuilds every later item on each
@@ -15,26 +13,18 @@ import { currentEntry, neighbours, type QueueEntry } from "./queue";
 export const REACH =
   Platform.OS === "web" ? { behind: 3, ahead: 1 } : { behind: 20, ahead: 20 };
 
-const UNKNOWN_LENGTH_SEC = 3600;
-
-export const lengthOf = (track: Track | undefined): number =>
-  track?.durationSec ?? UNKNOWN_LENGTH_SEC;
-
-/** The part of the queue that the playlist holds. Null if the track has no source. */
-export function windowOf(state: PlayerState): Window | null {
-  const { queue, tracks } = state;
-  const slotOf = ({ key, trackId }: QueueEntry): Slot | [] => {
-    const source = sourceOf(state, trackId);
-    return source
-      ? { ...source, key, durationSec: lengthOf(tracks[trackId]) }
-      : [];
-  };
-  const [current] = [currentEntry(queue) ?? []].flat().flatMap(slotOf);
-  const behind = neighbours(queue, -1, REACH.behind).flatMap(slotOf).reverse();
-  const ahead = neighbours(queue, 1, REACH.behind)
-    .flatMap(slotOf)
-    .slice(0, REACH.ahead);
-  return current
-    ? { behind, current, ahead, repeatsOne: queue.repeat === "one" }
-    : null;
+/** The part of the queue that the playlist holds; none if the track has no source. */
+export function windowOf(state: PlayerState): Window | undefined {
+  const { queue } = state;
+  const slotsOf = (entries: QueueEntry[]): Slot[] =>
+    entries.flatMap(({ key, trackId }) => {
+      const source = sourceOf(state, trackId);
+      return source
+        ? { ...source, key, durationSec: lengthOf(state, trackId) }
+        : [];
+    });
+  const [current] = slotsOf(queue.entries.slice(queue.index, queue.index + 1));
+  const behind = slotsOf(neighbours(queue, -1, REACH.behind)).reverse();
+  const ahead = slotsOf(neighbours(queue, 1, REACH.ahead));
+  return current && { behind, current, ahead, loops: queue.repeat === "one" };
 }

@@ -2,6 +2,7 @@ import { ApiError } from "@/lib/http/apiError";
 import { api } from "@/lib/http/client";
 import { Voice } from "../native/voice";
 import type { Source } from "../sources";
+import type { Tracks } from "../tracks";
 
 const PROBE_TIMEOUT_MS = 8000;
 
@@ -12,12 +13,6 @@ export type Diagnosis =
   | "refused"
   | "unreachable";
 
-export interface Suspect {
-  source(): Source | null;
-  /** Asks the server for the track again, which also drops a deleted one. */
-  renew(): Promise<unknown>;
-}
-
 function probe(uri: string): Promise<Diagnosis> {
   return api
     .head(uri, { timeout: PROBE_TIMEOUT_MS })
@@ -25,8 +20,11 @@ function probe(uri: string): Promise<Diagnosis> {
 }
 
 /** Asks the server why a track is silent, since the players do not say. */
-export async function diagnose(track: Suspect): Promise<Diagnosis> {
-  const source = track.source();
+export async function diagnose(
+  sourceNow: () => Source | null,
+  tracks: Tracks,
+): Promise<Diagnosis> {
+  const source = sourceNow();
   if (source?.copy === "download") return "served";
   if (source) {
     let answer = await probe(source.uri);
@@ -34,28 +32,32 @@ export async function diagnose(track: Suspect): Promise<Diagnosis> {
     if (answer === "unreachable") answer = await probe(source.uri);
     if (answer !== "refused") return answer;
   }
-  return track
-    .renew()
+  // This also drops a track that was deleted.
+  return tracks
+    .refetch()
     .then(
-      () => (track.source()?.uri === source?.uri ? "refused" : "renewed"),
+      () => (sourceNow()?.uri === source?.uri ? "refused" : "renewed"),
       diagnosisOf,
     );
 }
 
 /** Also tries the file itself, and counts one that will not open as refused. */
-export async function examine(track: Suspect): Promise<Diagnosis> {
-  const answer = await diagnose(track);
-  const source = answer === "served" && track.source();
+export async function examine(
+  sourceNow: () => Source | null,
+  tracks: Tracks,
+): Promise<Diagnosis> {
+  const answer = await diagnose(sourceNow, tracks);
+  const source = answer === "served" && sourceNow();
   if (!source || !(await failsToOpen(source))) return answer;
   // The network may have gone in between.
-  const second = await diagnose(track);
+  const second = await diagnose(sourceNow, tracks);
   return second === "served" ? "refused" : second;
 }
 
 /** In a voice: iOS's playlist reports no error, and Android's dies of one. */
 async function failsToOpen(source: Source): Promise<boolean> {
   let end = (): void => {};
-  const voice: Voice = new Voice(source, () => {
+  const voice: Voice = new Voice(source, 0, () => {
     voice.look();
     if (["ready", "failed"].includes(voice.condition)) end();
   });

@@ -25,15 +25,17 @@ export class Skipper {
     const { queue } = this.state;
     const [next] = neighbours(queue, 1, 1);
     announceSkip(currentTrack(this.state)!);
-    if (!next || !this.hasMoreToTry()) this.transport.hold(queue, 0);
-    else this.transport.carryOn(jumpTo(queue, next.key), 0);
+    if (next && this.hasMoreToTry())
+      return this.transport.carryOn(jumpTo(queue, next.key), 0);
+    this.transport.rest(queue, 0);
+    this.transport.playlist.empty();
   }
 
   /** For a track that the system has already left by itself. */
   reportPassedOver(track: Track): void {
     announceSkip(track);
     const isWaiting = this.state.phase === "buffering";
-    if (isWaiting && !this.hasMoreToTry()) this.transport.pause();
+    if (isWaiting && !this.hasMoreToTry()) this.transport.playlist.pause();
   }
 
   /** Offline, a track that has not begun gives way to one that is downloaded. */
