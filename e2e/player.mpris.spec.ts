@@ -186,6 +186,20 @@ test("Play all versions keeps the position and matches loudness from the system'
   await skipToEnd(system);
   await expectMix(2, 0, 0.5);
 
+  await system.send("pause");
+  await expect.poll(() => heardOn(page), QUICKLY).toEqual([]);
+  for (const [command, title] of [
+    ["previous", "v1 · Night Drive"],
+    ["next", "v2 · Night Drive"],
+  ]) {
+    await system.send(command);
+    await expect
+      .poll(system.read, QUICKLY)
+      .toMatchObject({ status: "Paused", title });
+  }
+  await system.send("play");
+  await expectMix(2, 0, 0.5);
+
   await openPlayer(page);
   await expect(page.getByText("Lossless · Matched −6.0 dB")).toBeVisible();
   await button(page, "Queue").click();

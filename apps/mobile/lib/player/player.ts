@@ -71,7 +71,7 @@ function createPlayer(account: Account): Player {
   function publish(): void {
     const before = usePlayerStore.getState();
     if (before.phase === "paused" && playlist.isOn) tabs.claim();
-    lockScreen.show(playlist.native);
+    playlist.announce();
     const { positionSec, voices } = deck.mode;
     const position = { positionSec, mutedSec: voices[1]?.sec ?? 0 };
     if (!shallow(position, usePositionStore.getState()))

@@ -14,7 +14,8 @@ let timer: ReturnType<typeof setTimeout> | undefined;
 
 /**
  * Chromium withdraws the system's controls whenever no element is loaded, so a
- * key pressed between two tracks would be lost. Looped silence keeps them.
+ * key pressed between two tracks would be lost. Looped silence keeps them, if it
+ * is paused last: Chromium forgets every element that pauses before another.
  */
 function retainControls(isRetained: boolean, isOn: boolean): void {
   if (!isRetained) {
@@ -52,7 +53,7 @@ function startNextEarly(playlist: AudioPlaylist | undefined): void {
   }
 }
 
-/** Called on every status. */
+/** Called after every status. */
 export function bridgeTracks(
   playlist: AudioPlaylist | undefined,
   isOn: boolean,

@@ -135,9 +135,14 @@ export class Playlist {
     const hasStopped = isIos ? change.steps < 0 : change.steps && hadFailed;
     if (wasStuck && hasStopped) this.play();
     if (status.condition === "ready") this.closeRetired();
-    bridgeTracks(playhead.native, this.wantsToPlay);
     this.didFinish = false;
     return change;
+  }
+
+  /** Brings the system's controls up to date, once the voices have followed. */
+  announce(): void {
+    this.lockScreen.show(this.native);
+    bridgeTracks(this.native, this.wantsToPlay);
   }
 
   play(): void {
