@@ -1,6 +1,5 @@
 import type { ReactElement } from "react";
 import { View } from "react-native";
-import { router } from "expo-router";
 
 import { ALTERNATE_NAMES, type Alternate } from "@mixver/contract/alternates";
 import type { Version } from "@mixver/contract/versions";
@@ -11,8 +10,7 @@ import { Text } from "@/components/ui/text";
 import { Touchable } from "@/components/ui/touchable";
 import { PlayButton } from "@/components/versions/playButton";
 import { VersionTitle } from "@/components/versions/versionTitle";
-import { useDesk } from "@/hooks/useDesk";
-import { useOpenId } from "@/hooks/useOpenProject";
+import { useVersionChoice } from "@/hooks/useOpenProject";
 import { dotted } from "@/lib/format";
 import { mergeClasses } from "@/lib/mergeClasses";
 import { chosenLabel, describeAlternate } from "@/lib/versions/alternates";
@@ -34,8 +32,7 @@ export function AlternateRow({
   isLast: boolean;
 }): ReactElement {
   const { id, number, damagedAt, unreadCommentCount } = version;
-  const isDesk = useDesk();
-  const isChosen = useOpenId("version") === id && isDesk;
+  const { isChosen, choose } = useVersionChoice(id);
   const name = isUnderMain
     ? ALTERNATE_NAMES[alternate.kind]
     : describeAlternate(alternate);
@@ -44,7 +41,7 @@ export function AlternateRow({
       <View className="flex-row items-center gap-3">
         <PlayButton version={version} inList />
         <Touchable
-          onPress={() => router[isDesk ? "replace" : "push"](`/version/${id}`)}
+          onPress={choose}
           aria-current={isChosen}
           className={mergeClasses(
             "-mx-2 flex-1 justify-center rounded-control px-2",

@@ -1,6 +1,5 @@
 import type { ReactElement } from "react";
 import { View } from "react-native";
-import { router } from "expo-router";
 
 import { formatTime } from "@mixver/audio/time";
 import { OVERVIEW_PEAKS } from "@mixver/audio/waveform";
@@ -15,7 +14,7 @@ import { VersionTitle } from "@/components/versions/versionTitle";
 import { Warnings } from "@/components/versions/warnings";
 import { WaveformBars } from "@/components/waveform/waveformBars";
 import { useDesk } from "@/hooks/useDesk";
-import { useOpenId } from "@/hooks/useOpenProject";
+import { useVersionChoice } from "@/hooks/useOpenProject";
 import { firstLine } from "@/lib/firstLine";
 import { countOf, dotted, formatDateTime } from "@/lib/format";
 import { mergeClasses } from "@/lib/mergeClasses";
@@ -34,7 +33,7 @@ export function VersionRow({
   const { id, number, label, stage, overview } = version;
   const { commentCount, openCommentCount, unreadCommentCount } = version;
   const isDesk = useDesk();
-  const isChosen = useOpenId("version") === id;
+  const { isChosen, choose } = useVersionChoice(id);
   const isLabelled = label !== defaultLabel(number);
   const logged = firstLine(version.changeLog);
   const headline = isLabelled ? label : logged || version.fileName;
@@ -45,12 +44,11 @@ export function VersionRow({
   );
   return (
     <Touchable
-      aria-current={isDesk && isChosen}
-      // Beside the history, one version takes another's place.
-      onPress={() => router[isDesk ? "replace" : "push"](`/version/${id}`)}
+      aria-current={isChosen}
+      onPress={choose}
       className={mergeClasses(
         isDesk ? "-mx-2 -mb-3 rounded-control px-2 py-1" : "gap-1 pt-2.5",
-        isDesk && isChosen && "bg-muted",
+        isChosen && "bg-muted",
       )}
     >
       <VersionTitle number={number} label={headline}>

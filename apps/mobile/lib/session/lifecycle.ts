@@ -1,10 +1,5 @@
 import { toastError } from "@/lib/device/prompts";
-import {
-  accountKey,
-  saveSession,
-  shareSessionWithTabs,
-  useSession,
-} from "./session";
+import { accountKey, saveSession, useSession } from "./session";
 
 /** One stretch of being signed in, from sign-in or launch to sign-out. */
 export interface Account {
@@ -66,7 +61,6 @@ export async function followSession(
 ): Promise<void> {
   if (!parts) {
     parts = accountParts;
-    shareSessionWithTabs();
     useSession.subscribe((session, previous) => {
       const key = accountKey(session);
       if (key !== accountKey(previous)) changeAccount(key);
