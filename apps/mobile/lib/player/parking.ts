@@ -21,6 +21,8 @@ const SLACK_SEC = { paused: 0.25, playing: 0.75, buffering: 2 };
 export class Parking {
   /** The playlist has left its middle slot. */
   private hasMoved = false;
+  /** A voice was started after the playlist, as the system does after a call. */
+  private isOvertaken = false;
 
   constructor(
     private readonly state: PlayerState,
@@ -49,6 +51,7 @@ export class Parking {
     const wishes = mode.voices.map((voice) => voice.look());
     if (playlist.isOn && wishes.includes(false)) playlist.pause();
     else if (!playlist.isOn && wishes.includes(true)) mode.play();
+    this.isOvertaken ||= wishes.includes(true);
     if (didJump) mode.seek(playlist.playhead!.sec);
     this.hasMoved ||= steps !== 0;
     const replaySec = this.carCheck.takePrevious(mode.positionSec, -steps);
@@ -65,7 +68,8 @@ export class Parking {
     const { state, playlist } = this;
     const phase = phaseOf(playlist.isOn, mode.isReady);
     if (playlist.mayHidePause) return void (phase === "playing" || run(false));
-    if (run(playlist.isOn)) playlist.takeButtons();
+    if (run(playlist.isOn) || this.isOvertaken) playlist.takeButtons();
+    this.isOvertaken = false;
     const atSec = this.shownSec(mode.positionSec);
     if (this.hasMoved || playlist.slot?.durationSec !== lengthOf(state)) {
       this.enter(atSec, playlist.isOn);

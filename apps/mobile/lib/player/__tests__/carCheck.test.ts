@@ -120,6 +120,30 @@ describe.each(Object.keys(STARTS))(
       expect(phone.lockScreen.metadata.title).not.toMatch(/Marked|basalt/);
     });
 
+    test.each([true, false])(
+      "spoken directions or a call end as the system decides (resume: %s)",
+      async (mayResume) => {
+        const stoppedSec = heardAt();
+        await outside("interrupt");
+        await pass(5);
+        expectPaused();
+        await outside("endInterruption", { mayResume });
+        if (!mayResume) return expectPaused();
+        expectPlaying("basalt");
+        expect(heardAt()).toBeCloseTo(stoppedSec + 0.5, 0);
+        await pressPrevious();
+        expect(marksSent()).toHaveLength(1);
+      },
+    );
+
+    test("a headset's Pause and Play leave its Previous with the playlist", async () => {
+      await outside("headsetPause");
+      expectPaused();
+      await outside("play");
+      await pressPrevious();
+      expect(marksSent()).toHaveLength(1);
+    });
+
     test("a Previous while paused marks, and stays paused", async () => {
       await outside("pause");
       await outside("previous");

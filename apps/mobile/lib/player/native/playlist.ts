@@ -159,7 +159,7 @@ export class Playlist {
 
   /** Android gives a headset's buttons to whichever player was started last. */
   takeButtons(): void {
-    if (!isAndroid) return;
+    if (!isAndroid || !this.isOn) return;
     this.pause();
     this.play();
   }

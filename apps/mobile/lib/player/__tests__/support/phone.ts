@@ -169,6 +169,7 @@ export class SharedObject {
 
   endInterruption({ mayResume }) {
     if (mayResume && this.wasInterrupted) this.play();
+    this.wasInterrupted = false;
   }
 
   release() {
