@@ -3,6 +3,13 @@ const babelJest = require("babel-jest").default;
 /** Lives outside the test files, for as long as jest does. */
 const compiled = new Map();
 
+/** Expo's mocks read stack traces all the time, and each would parse these maps. */
+const LIBRARIES = {
+  test: /node_modules/,
+  sourceMaps: false,
+  retainLines: true,
+};
+
 /**
  * babel-jest, compiling each file once for both presets. Outside production,
  * Expo's preset uses the platform only to fill in `process.env.EXPO_OS`.
@@ -10,7 +17,11 @@ const compiled = new Map();
 exports.createTransformer = (options) => {
   // The syntax that the phones are given, which is also less work than the default.
   const caller = { ...options.caller, engine: "hermes" };
-  const babel = babelJest.createTransformer({ ...options, caller });
+  const babel = babelJest.createTransformer({
+    ...options,
+    caller,
+    overrides: [LIBRARIES],
+  });
   return {
     canInstrument: true,
     getCacheKey: babel.getCacheKey,
