@@ -16,7 +16,7 @@ import { ensureFolder, isWritable, syncFolder } from "./adapters/files";
 import { createLog, type Log } from "./adapters/log";
 import { createMail } from "./adapters/mail";
 import type { MediaStore } from "./adapters/mediaStore";
-import { createProfilePages } from "./adapters/profilePages";
+import type { ProfilePages } from "./adapters/profilePages";
 import type { Adapters, Context } from "./context";
 import { explained } from "./errors";
 import { createEvents } from "./events";
@@ -45,6 +45,16 @@ export async function createMediaStore({
   if (!s3) return createDiskStore(dataDir);
   const { createS3Store } = await import("./adapters/s3Store");
   return createS3Store(s3, join(dataDir, SCRATCH_FOLDER));
+}
+
+/** Its HTTP client is slow to load, and most runs read no profile. */
+function profilePagesOnDemand(allowHosts: string[]): ProfilePages {
+  return {
+    async read(link, known) {
+      const { createProfilePages } = await import("./adapters/profilePages");
+      return createProfilePages(allowHosts).read(link, known);
+    },
+  };
 }
 
 function prepareDataDir(dataDir: string): Promise<void> {
@@ -104,7 +114,7 @@ export async function openContext(
       coverArtist: createCoverArtist(settings.imageApiUrl),
       decoder: adapters.decoder ?? (await createDecoder()),
       mail: createMail(settings, log),
-      profilePages: createProfilePages(settings.profileAllowHosts),
+      profilePages: profilePagesOnDemand(settings.profileAllowHosts),
       signingKey: await settleServerValue(
         db,
         SIGNING_KEY,
