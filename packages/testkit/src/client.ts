@@ -122,11 +122,12 @@ export class ApiClient {
     for (const part of missing) {
       await this.sendPart(versionId, file, part, partSize);
     }
-    const deadline = Date.now() + SETTLE_TIMEOUT_MS;
-    while (Date.now() < deadline) {
+    const start = Date.now();
+    while (Date.now() - start < SETTLE_TIMEOUT_MS) {
       const version = await this.get<Version>(`/versions/${versionId}`);
       if (version.uploadStatus !== "uploading") return version;
-      await sleep(10);
+      // Ever less often, or the asking takes the processor from the work.
+      await sleep(10 + (Date.now() - start) / 4);
     }
     throw new Error(`Version ${versionId} is still uploading`);
   }
