@@ -1,13 +1,13 @@
 import type { Page } from "@playwright/test";
 
-import { longClip } from "@mixver/testkit/listening";
+import { beepingClip } from "@mixver/testkit/listening";
 
 import { button } from "./controls";
 
 export const SONG_SEC = 100;
 
 /** Long enough for a comment at 1:23, and still small. */
-export const song = longClip({ seconds: SONG_SEC });
+export const song = beepingClip(SONG_SEC);
 
 /** The parts of the listening page, by the names that a listener sees. */
 export function listeningPage(page: Page) {

@@ -5,6 +5,8 @@ const DISABLED_FEATURES = [
   // Pages of the address bar, which cost two seconds for each new window.
   "WebUIOmniboxAimPopup",
   "WebUIOmniboxPopup",
+  // A process started ahead for a next page, which is in another context.
+  "SpareRendererForSitePerProcess",
   // Calls to outside hosts.
   "AimEnabled",
   "MediaRouter",

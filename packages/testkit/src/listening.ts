@@ -54,9 +54,21 @@ export function shortlyAfter(sec: number): {
   return { asymmetricMatch: (value) => value >= sec - 0.5 && value < sec + 29 };
 }
 
+const SMALL = { sampleRate: 8000, channels: 1 };
+
 /** A small file that is long enough for a browser to give it media controls. */
 export function longClip({ seconds = 120, amplitude = 0.25 } = {}): Buffer {
-  return synthesizeWav({ seconds, amplitude, sampleRate: 8000, channels: 1 });
+  return synthesizeWav({ ...SMALL, seconds, amplitude });
+}
+
+/** A `longClip` that beeps, whose AAC copy costs the server a fraction as much. */
+export function beepingClip(seconds: number): Buffer {
+  return synthesizeWav({
+    ...SMALL,
+    seconds,
+    signal: (sec) =>
+      sec % 5 < 0.5 ? Math.sin(2 * Math.PI * 440 * sec) / 4 : 0,
+  });
 }
 
 /** A project with one version for each title. Their lengths tell them apart. */
@@ -68,7 +80,7 @@ export async function uploadSongs(
   const versions: Version[] = [];
   for (const title of titles) {
     const project = await account.createProject(title);
-    const file = longClip({ seconds: firstSeconds + versions.length });
+    const file = beepingClip(firstSeconds + versions.length);
     versions.push(await account.upload(project.id, file));
   }
   return versions;
