@@ -184,7 +184,7 @@ export default defineConfig(
     ignores: TESTS,
     rules: { "@typescript-eslint/explicit-module-boundary-types": "error" },
   },
-  { files: ["**/*.js"], languageOptions: { globals: globals.node } },
+  { files: ["**/*.{js,cjs}"], languageOptions: { globals: globals.node } },
   {
     files: TESTS,
     languageOptions: { globals: globals.jest },

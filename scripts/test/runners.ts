@@ -20,8 +20,12 @@ type Env = Record<string, string>;
 /** A test runner that hangs must not hold the others' results back for ever. */
 const SUITE_TIMEOUT_MS = 25 * 60_000;
 
-/** Compilers make much short-lived garbage, and run faster with room for it. */
-const NODE_OPTIONS = `--max-semi-space-size=64 ${process.env.NODE_OPTIONS ?? ""}`;
+const NODE_OPTIONS = [
+  // Compilers make much short-lived garbage, and run faster with room for it.
+  "--max-semi-space-size=64",
+  `--require=${JSON.stringify(join(import.meta.dirname, "optimiseLater.cjs"))}`,
+  process.env.NODE_OPTIONS ?? "",
+].join(" ");
 
 /** A command counts as one check, which passes if it exits with 0. */
 export async function command(
