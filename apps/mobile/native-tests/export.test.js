@@ -43,5 +43,10 @@ for (const platform of PLATFORMS) {
       bundle.includes("Upload your first mix"),
       "the app's screens are in it",
     );
+    assert.equal(
+      bundle.includes(" at 16 bits"),
+      platform === "android",
+      "a file that asks for the platform is compiled for this one",
+    );
   });
 }
