@@ -1,5 +1,5 @@
 import type { Collection } from "@mixver/contract/collections";
-import { synthesizeWav } from "@mixver/testkit/wav";
+import { beepingClip } from "@mixver/testkit/listening";
 
 import { expectAccessible } from "./support/accessibility";
 import { button } from "./support/controls";
@@ -10,7 +10,7 @@ test("a collection is made and ordered offline, then played in order", async ({
   context,
   openApp,
 }) => {
-  const bounce = synthesizeWav({ seconds: 120, sampleRate: 8000 });
+  const bounce = beepingClip(120);
   const opener = await account.createProject("Opener");
   const sketch = await account.createProject("Sketch");
   const closer = await account.createProject("Closer");

@@ -1,6 +1,6 @@
 import type { FeedPost } from "@mixver/contract/feed";
 import { signUp, type ApiClient } from "@mixver/testkit/client";
-import { synthesizeWav } from "@mixver/testkit/wav";
+import { beepingClip } from "@mixver/testkit/listening";
 
 import { expectAccessible } from "./support/accessibility";
 import { button, field, openTab, shown } from "./support/controls";
@@ -9,8 +9,7 @@ import { expect, test } from "./support/fixtures";
 test.use({ locale: "en-GB", timezoneId: "Asia/Tokyo" });
 
 async function readyMix(artist: ApiClient, title: string) {
-  const wav = synthesizeWav({ seconds: 60, sampleRate: 8000, channels: 1 });
-  return artist.upload((await artist.createProject(title)).id, wav);
+  return artist.upload((await artist.createProject(title)).id, beepingClip(60));
 }
 
 async function publish(artist: ApiClient, title: string) {

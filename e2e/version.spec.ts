@@ -2,7 +2,7 @@ import { readdirSync, readFileSync, truncateSync } from "node:fs";
 import { join } from "node:path";
 
 import type { Version } from "@mixver/contract/versions";
-import { heardOn, longClip, watchAudio } from "@mixver/testkit/listening";
+import { beepingClip, heardOn, watchAudio } from "@mixver/testkit/listening";
 import { runMixver } from "@mixver/testkit/serverProcess";
 import { synthesizeWav } from "@mixver/testkit/wav";
 
@@ -125,7 +125,7 @@ test("a link with ?t= plays from a cold start; the waveform scrubs", async ({
   page,
 }) => {
   const project = await account.createProject();
-  const { id } = await account.upload(project.id, longClip({ seconds: 200 }));
+  const { id } = await account.upload(project.id, beepingClip(200));
   await watchAudio(page);
   await openApp(`/version/${id}?t=83.25`);
 

@@ -55,9 +55,11 @@ export function composeSong({
       }
       const into = place - step;
       const wave = Math.sin(TURN * note.hertz * into * noteSec + note.phase);
-      const envelope = Math.min(1, (into * noteSec) / 0.004) * (1 - into) ** 2;
-      // The powers of the wave are its second and third harmonics.
-      const tone = wave + 0.6 * (wave * wave - 0.5) - 0.5 * wave ** 3;
+      const left = 1 - into;
+      const envelope = Math.min(1, (into * noteSec) / 0.004) * left * left;
+      // The powers of the wave are its second and third harmonics. `**` is slow.
+      const square = wave * wave;
+      const tone = wave + 0.6 * (square - 0.5) - 0.5 * square * wave;
       return note.level * envelope * tone;
     };
   }
