@@ -107,6 +107,7 @@ export const suites: Suite[] = [
     run: afterBuild(() => onPostgresAndS3("cluster")),
   },
   { name: "process", run: afterBuild(() => vitest("process")) },
+  { name: "unit", run: () => vitest("unit") },
   { name: "package", needs: [git], run: afterBuild(() => vitest("package")) },
   {
     name: "mpris",
@@ -118,20 +119,19 @@ export const suites: Suite[] = [
     needs: [firefox, pulseaudio],
     run: afterBuild(() => playwright("firefox")),
   },
-  {
-    name: "package:npm12",
-    needs: [newNode],
-    run: afterBuild(() => vitest("npm12")),
-  },
+  { name: "ffmpeg", needs: [ffmpeg], run: () => vitest("ffmpeg") },
   { name: "tsc", run: () => command(["tsc", "--build", ...TYPED_FOLDERS]) },
   { name: "prettier", run: () => command(["prettier", "--check", "."]) },
-  { name: "unit", run: () => vitest("unit") },
   {
     name: "corpus:browser",
     needs: [corpus, chromium, ffmpeg],
     run: afterBuild(() => playwright("corpus")),
   },
-  { name: "ffmpeg", needs: [ffmpeg], run: () => vitest("ffmpeg") },
+  {
+    name: "package:npm12",
+    needs: [newNode],
+    run: afterBuild(() => vitest("npm12")),
+  },
   {
     name: "native:prebuild",
     run: () => nodeTest("apps/mobile/native-tests/prebuild.test.js"),
