@@ -101,6 +101,10 @@ test("Firefox signs in, uploads, plays, compares and comments by link", async ()
     await expect
       .poll(async () => (await storedVersions(account, project.id))[0])
       .toMatchObject({ number: 2, uploadStatus: "ready" });
+    // Until the page knows it too, leaving it asks a question.
+    await page.waitForSelector('[aria-label="Upload of Mix 2.wav"]', {
+      hidden: true,
+    });
   });
   const [version] = await storedVersions(account, project.id);
 
