@@ -66,10 +66,13 @@ async function make(
 ): Promise<void> {
   const { ownerId } = version;
   const outlining = outlineOf(ctx, version, folder);
-  const [own, other] = await Promise.all([
+  const outlines = [
     outlining,
     from.id === version.id ? outlining : outlineOf(ctx, from, folder),
-  ]);
+  ] as const;
+  // If one fails, the folder must not go while the other still writes to it.
+  await Promise.allSettled(outlines);
+  const [own, other] = await Promise.all(outlines);
   const pair = { from: other, to: own };
   const changes = await ctx.decoder.run("compare", pair, ownerId);
   await transact(ctx, ownerId, async ({ db }) => {

@@ -11,6 +11,7 @@ import {
   projectCalls,
   reread,
 } from "../../versions/__tests__/support";
+import { damagedOriginal } from "../../versions/originalFile";
 
 const server = useTestServer();
 let me;
@@ -73,6 +74,21 @@ it("compares any two of the account on request, sharing the work", async () => {
     expect(segments[0].fromSec).toBeCloseTo(2, 3);
   }
   expect(run.mock.calls.filter(([name]) => name === "compare")).toHaveLength(1);
+});
+
+it("keeps its scratch folder until both versions are done with it", async () => {
+  const version = await upload(mix);
+  const other = await me.upload((await me.createProject("Other")).id, late);
+  await server.jobsDone();
+  const { decoder } = server.ctx;
+  const run = decoder.run.bind(decoder);
+  let secondOutline;
+  vi.spyOn(decoder, "run")
+    .mockRejectedValueOnce(damagedOriginal())
+    .mockImplementationOnce((...task) => (secondOutline = run(...task)));
+
+  expect(await outcome(me, "GET", pathOf(version, other))).toContain("damaged");
+  await expect(secondOutline).resolves.toHaveProperty("digest");
 });
 
 it("knows a retagged bounce, even of an older version", async () => {
