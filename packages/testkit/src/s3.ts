@@ -16,7 +16,11 @@ const credentials = {
   AWS_REGION: "us-east-1",
 };
 
-/** rclone's S3 server over a scratch folder, on a free loopback port. */
+/**
+ * rclone's S3 server over a scratch folder, on a free loopback port. Unlike S3,
+ * it can lose a write to a folder whose last file is being deleted, so a test
+ * lets that deletion finish first.
+ */
 export async function startS3(): Promise<S3Server> {
   const key = `${credentials.AWS_ACCESS_KEY_ID},${credentials.AWS_SECRET_ACCESS_KEY}`;
   const rclone = spawn(

@@ -38,7 +38,6 @@ class Model {
 
   async send(entry: Entry, file: Buffer) {
     await this.me.sendPart(entry.id, file, 1, PART);
-    await server.jobsDone();
   }
 
   async create() {
@@ -174,6 +173,7 @@ it("never reuses a number, and keeps a ready, undeleted version current", async 
             const entry = fitting[pick % fitting.length];
             if (!entry) continue;
             await step.take(model, entry, `/versions/${entry.id}`);
+            await server.jobsDone();
             taken.add(name);
           }
           await model.check();

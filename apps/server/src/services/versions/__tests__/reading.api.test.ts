@@ -31,6 +31,7 @@ const { upload, choose, list, destroy } = projectCalls(() => ({
 describe("reading", () => {
   it("explains every gap once, and compares across pages", async () => {
     await destroy(await upload());
+    await server.jobsDone();
     await upload();
     await me.delete(`/versions/${(await upload()).id}`);
     await upload(Buffer.alloc(0));
