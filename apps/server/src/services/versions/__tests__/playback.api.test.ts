@@ -178,6 +178,8 @@ it("refuses macOS's companion files before they take a number", async () => {
 });
 
 it("does not let two copies count on the same free space", async () => {
+  // A copy for an earlier upload would hold space too.
+  await server.jobsDone();
   const versions = [
     await me.startUpload(projectId, needsCopy),
     await me.startUpload(projectId, needsCopy),
