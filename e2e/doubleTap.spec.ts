@@ -51,6 +51,8 @@ test("a double tap counts once, destroying takes a word, and a removed row comes
   ]);
 
   await openApp(`/version/${version.id}`);
+  // Until the comments above it have loaded, the button may move.
+  await expect(shown(page, /^No comments yet/)).toBeVisible();
   await doubleTap(button(page, "Create link"));
   await doubleTap(button(page, "Keep on this device"));
   await expect(button(page, "Remove from this device")).toBeVisible();
