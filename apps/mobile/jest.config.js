@@ -21,6 +21,8 @@ module.exports = {
     return {
       displayName: platform,
       preset: `jest-expo/${platform}`,
+      // Each read of a global passes through the sandbox, which is slow.
+      sandboxInjectedGlobals: ["Array", "JSON", "Math", "Object"],
       resolver: "react-native-reanimated/jest/resolver.js",
       setupFilesAfterEnv: ["<rootDir>/__tests__/support/setup.js"],
       testMatch: [`**/__tests__/**/*.test?(.${platform}).ts?(x)`],
