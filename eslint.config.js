@@ -202,6 +202,8 @@ export default defineConfig(
     plugins: { import: imports },
     settings: {
       "import/extensions": [".ts", ".tsx"],
+      // Else the search for cycles parses every library's types.
+      "import/ignore": ["node_modules"],
       "import/parsers": { "@typescript-eslint/parser": [".ts", ".tsx"] },
       "import/resolver": {
         typescript: { project: join(APP, "tsconfig.json") },
