@@ -3,6 +3,7 @@ import { afterAll, beforeAll } from "vitest";
 import { ApiClient, signUp } from "@mixver/testkit/client";
 
 import { createClock } from "../adapters/clock";
+import { createDecoder } from "../adapters/decoder/createDecoder";
 import type { Adapters, Context } from "../context";
 import { DAY_MS, HOUR_MS } from "../durations";
 import { closeContext, openContext } from "../openContext";
@@ -16,6 +17,9 @@ interface TestServerOptions {
   /** False starts it without --local. */
   local?: boolean;
 }
+
+// Found once: trying ffmpeg would add a tenth of a second to each start.
+const { engine } = await createDecoder();
 
 /** Runs at the real pace, from wherever a test has put it. */
 function createTestClock() {
@@ -92,7 +96,11 @@ export class TestServer {
       { LOG_LEVEL: "error", ...this.#storage.env, PORT, ...env },
       local,
     );
-    this.ctx = await openContext(settings, { clock: this.clock, ...adapters });
+    this.ctx = await openContext(settings, {
+      clock: this.clock,
+      decoder: await createDecoder({ engine }),
+      ...adapters,
+    });
     this.#running = await startServer(this.ctx);
     this.url = this.#running.url;
     this.nobody = new ApiClient(this.url);
