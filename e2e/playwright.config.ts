@@ -17,7 +17,11 @@ export default defineConfig({
     screenshot: "only-on-failure",
   },
   projects: [
-    { name: "browser", testIgnore: "*.{mpris,corpus,firefox}.spec.ts" },
+    {
+      name: "browser",
+      testIgnore: "*.{mpris,corpus,firefox}.spec.ts",
+      use: { launchOptions: chromiumOptions("chromium-headless-shell") },
+    },
     { name: "mpris", testMatch: "*.mpris.spec.ts" },
     { name: "firefox", testMatch: "*.firefox.spec.ts" },
     { name: "corpus", testMatch: "*.corpus.spec.ts" },

@@ -1,5 +1,6 @@
 import type { WebSocketRoute } from "@playwright/test";
 
+import { chromiumOptions } from "@mixver/testkit/chromium";
 import { heardOn, watchAudio } from "@mixver/testkit/listening";
 import { shareNewMix } from "@mixver/testkit/sharing";
 
@@ -7,6 +8,9 @@ import { expectAccessible } from "./support/accessibility";
 import { button } from "./support/controls";
 import { expect, expectToPlayFrom, test } from "./support/guest";
 import { listeningPage, song } from "./support/listening";
+
+// Only the whole browser shows notifications.
+test.use({ launchOptions: chromiumOptions() });
 
 const INACTIVE = "This link is no longer active";
 const SOCKET_CONNECTED = "40";

@@ -1,7 +1,11 @@
+import { chromiumOptions } from "@mixver/testkit/chromium";
 import { synthesizeWav } from "@mixver/testkit/wav";
 
 import { button } from "./support/controls";
 import { expect, test } from "./support/fixtures";
+
+// Only the whole browser can install an app.
+test.use({ launchOptions: chromiumOptions() });
 
 test.describe("with its service worker", () => {
   test.use({ serviceWorkers: "allow" });

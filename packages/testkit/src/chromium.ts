@@ -21,10 +21,19 @@ const DISABLED_FEATURES = [
   "PaintHolding",
 ];
 
-/** Playwright launch options for the Chromium that is installed here. */
-export function chromiumOptions(): { executablePath: string; args: string[] } {
+/**
+ * Playwright launch options for the Chromium that is installed here. Its headless
+ * shell is the same engine with no browser around it: quicker, but with no media
+ * keys, notifications or installing of apps.
+ */
+export function chromiumOptions(
+  program: "chromium" | "chromium-headless-shell" = "chromium",
+): { executablePath: string; args: string[] } {
   return {
-    executablePath: process.env.CHROMIUM ?? which.sync("chromium"),
+    executablePath:
+      process.env.CHROMIUM ??
+      which.sync(program, { nothrow: true }) ??
+      which.sync("chromium"),
     args: [
       "--autoplay-policy=no-user-gesture-required",
       `--disable-features=${DISABLED_FEATURES.join(",")}`,
