@@ -51,8 +51,8 @@ export async function createMediaStore({
 function profilePagesOnDemand(allowHosts: string[]): ProfilePages {
   return {
     async read(link, known) {
-      const { createProfilePages } = await import("./adapters/profilePages");
-      return createProfilePages(allowHosts).read(link, known);
+      const { readProfile } = await import("./adapters/profilePages");
+      return readProfile(allowHosts, link, known);
     },
   };
 }

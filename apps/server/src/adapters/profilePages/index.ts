@@ -125,7 +125,7 @@ function nothingFound(failures: ProfileError[]): ProfileError {
   );
 }
 
-async function readProfile(
+async function findReleases(
   link: string,
   visit: Visit,
   known: Known,
@@ -169,19 +169,17 @@ async function readProfile(
 }
 
 /** Reads public pages by their schema.org and OpenGraph markup, on any site. */
-export function createProfilePages(
+export async function readProfile(
   allowHosts: string[],
+  link: string,
+  known: Known = new Set(),
   limits: ProfileLimits = PROFILE_LIMITS,
-): ProfilePages {
-  return {
-    async read(link, known = new Set()) {
-      const agent = createGuardedAgent(allowHosts);
-      try {
-        const deadline = performance.now() + limits.totalMs;
-        return await readProfile(link, { agent, limits, deadline }, known);
-      } finally {
-        await agent.destroy();
-      }
-    },
-  };
+): Promise<ProfileReading> {
+  const agent = createGuardedAgent(allowHosts);
+  try {
+    const deadline = performance.now() + limits.totalMs;
+    return await findReleases(link, { agent, limits, deadline }, known);
+  } finally {
+    await agent.destroy();
+  }
 }

@@ -11,7 +11,7 @@ import {
 
 import { albumPage, startMusicSite } from "@mixver/testkit/musicSite";
 
-import { createProfilePages } from "..";
+import { readProfile } from "..";
 import { isPublicAddress } from "../addressGuard";
 import { redirectTo, useSite } from "./site";
 
@@ -64,9 +64,7 @@ describe("the guard", () => {
     "refuses loopback as %s, directly and after a redirect",
     async (host) => {
       const link = `http://${host}:${port}/`;
-      await expect(createProfilePages([]).read(link)).rejects.toThrow(
-        "private address",
-      );
+      await expect(readProfile([], link)).rejects.toThrow("private address");
       await expect(
         fixture.read({ "/artist": redirectTo(link) }),
       ).rejects.toThrow("private address");
@@ -76,9 +74,9 @@ describe("the guard", () => {
   );
 
   it("checks an https link in the same way", async () => {
-    await expect(
-      createProfilePages([]).read(`https://localhost:${port}/`),
-    ).rejects.toThrow("private address");
+    await expect(readProfile([], `https://localhost:${port}/`)).rejects.toThrow(
+      "private address",
+    );
   });
 
   it("connects to a name whose addresses are public", async () => {
@@ -87,17 +85,17 @@ describe("the guard", () => {
       .spyOn(ipaddr, "process")
       .mockReturnValue(ipaddr.parse("11.0.0.1"));
     onTestFinished(() => classify.mockRestore());
-    expect(
-      await createProfilePages([]).read(`http://localhost:${port}/`),
-    ).toMatchObject({ releases: [{ title: "Inside" }] });
+    expect(await readProfile([], `http://localhost:${port}/`)).toMatchObject({
+      releases: [{ title: "Inside" }],
+    });
     expect(classify).toHaveBeenCalledWith("127.0.0.1");
   });
 
   it("reads a private host that is named, with or without its port", async () => {
     for (const allowed of ["127.0.0.1", inner.host]) {
-      expect(await createProfilePages([allowed]).read(inner.url)).toMatchObject(
-        { releases: [{ title: "Inside" }] },
-      );
+      expect(await readProfile([allowed], inner.url)).toMatchObject({
+        releases: [{ title: "Inside" }],
+      });
     }
   });
 
@@ -111,8 +109,7 @@ describe("the guard", () => {
   it("does not follow a profile's links to another site", async () => {
     const page = `<a href="/album/a">A</a><a href="${inner.url}/album/b">B</a>`;
     fixture.site.pages["/"] = page;
-    const reader = createProfilePages(["127.0.0.1"]);
-    expect(await reader.read(fixture.site.url)).toMatchObject({
+    expect(await readProfile(["127.0.0.1"], fixture.site.url)).toMatchObject({
       releases: [{ title: "A" }],
     });
     expect(inner.requests).toEqual([]);

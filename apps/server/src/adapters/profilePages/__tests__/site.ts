@@ -3,7 +3,7 @@ import { afterEach, beforeEach } from "vitest";
 import { PROFILE_LIMITS } from "@mixver/contract/catalog";
 import { startMusicSite } from "@mixver/testkit/musicSite";
 
-import { createProfilePages } from "..";
+import { readProfile } from "..";
 
 /** A new loopback site for each test, and a reader that may read only it. */
 export function useSite() {
@@ -11,10 +11,12 @@ export function useSite() {
     site: undefined,
     async read(pages, limits = {}, path = "/artist") {
       fixture.site.pages = pages;
-      const { releases } = await createProfilePages([fixture.site.host], {
-        ...PROFILE_LIMITS,
-        ...limits,
-      }).read(fixture.site.url + path);
+      const { releases } = await readProfile(
+        [fixture.site.host],
+        fixture.site.url + path,
+        new Set(),
+        { ...PROFILE_LIMITS, ...limits },
+      );
       return releases;
     },
     async titles(...args) {
