@@ -11,6 +11,8 @@ export async function expectAccessible(page: Page) {
       globalThis as unknown as { axe: typeof axe }
     ).axe.run({
       runOnly: ["wcag2a", "wcag2aa", "wcag21a", "wcag21aa"],
+      // Else it also describes every element that passes.
+      resultTypes: ["violations"],
     });
     return violations.flatMap(({ id, nodes }) =>
       nodes.map(({ html }) => `${id}: ${html.slice(0, 200)}`),
